@@ -3,7 +3,6 @@ import {
 	isInProgress,
 	isSuperTiebreak,
 	setCap,
-	setTarget,
 	tiebreakTarget,
 } from '../scoring/index.js';
 import { hasSets, sportOf } from '../sports/catalog.js';
@@ -21,7 +20,7 @@ export function stageWords({ sport, rules, currentSet, quarter }) {
 const TERMS = {
 	rallySets(score) {
 		const cap = setCap(score);
-		return joinParts(`to ${setTarget(score)}`, leadWords(score.rules), cap && `cap ${cap}`);
+		return joinParts(`to ${score.setTarget}`, leadWords(score.rules), cap && `cap ${cap}`);
 	},
 	tennisSets(score) {
 		const tiebreak = tiebreakTarget(score);

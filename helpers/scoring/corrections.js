@@ -1,6 +1,13 @@
 // Fix and a change of rules. Both are allowed only where rallies could have led to the result.
-import { closeSetIfWon, isSetOver, setCap, setTarget } from './rallySets.js';
-import { closeSet, isAtSetStart, isInProgress, openingScore, openSet } from './score.js';
+import { closeSetIfWon, isSetOver, setCap } from './rallySets.js';
+import {
+	closeSet,
+	isAtSetStart,
+	isInProgress,
+	openingScore,
+	openSet,
+	targetUnderRules,
+} from './score.js';
 
 export const isSameSet = (one, other) =>
 	one.a === other.a && one.b === other.b && one.winner === other.winner;
@@ -9,7 +16,7 @@ function setTerms(score) {
 	const { requiredLead } = score.rules;
 	const cap = setCap(score);
 	const lead = requiredLead > 1 ? ` with a lead of ${requiredLead}` : '';
-	return `It goes to ${setTarget(score)}${lead}${cap ? `, or to the cap of ${cap}` : ''}.`;
+	return `It goes to ${score.setTarget}${lead}${cap ? `, or to the cap of ${cap}` : ''}.`;
 }
 
 /** A set that is under way keeps the start that it had, if the rules have since raised it. */
@@ -89,6 +96,7 @@ export function applyFix(score, { sets, points }) {
 export function applyRulesChange(score, { changes }) {
 	const isSetUntouched = isAtSetStart(score);
 	score.rules = { ...score.rules, ...changes };
+	score.setTarget = targetUnderRules(score);
 	if (isSetUntouched) openSet(score);
 	else closeSetIfWon(score);
 }

@@ -1,5 +1,4 @@
 import { applyEvent } from './engine.js';
-import { setTarget } from './rallySets.js';
 import { isAnnouncedDecider, isInProgress } from './score.js';
 
 /** 'match' or 'set' if the next point would win it for this side, found by playing that point. */
@@ -17,7 +16,7 @@ export const setJustWon = (score) => (score.isSetJustWon ? score.sets.at(-1) : n
 export function changeOfEndsDue(score) {
 	if (!score.rules.changeEnds || !isInProgress(score)) return null;
 	if (!isAnnouncedDecider(score)) return score.isSetJustWon ? score.sets.length : null;
-	const halfway = Math.ceil(setTarget(score) / 2);
+	const halfway = Math.ceil(score.setTarget / 2);
 	const [scorer, rival] = score.rallyWinner === 'A' ? [score.a, score.b] : [score.b, score.a];
 	const isHalfway = score.rallyWinner && scorer === halfway && rival < halfway;
 	return isHalfway ? score.sets.length + 0.5 : null;

@@ -2,7 +2,7 @@ export { findFixProblem, findRulesProblem, isLateJoin } from './corrections.js';
 export { changeOfEndsDue, latestRallies, nextPointWins, setJustWon } from './cues.js';
 export { allows, applyEvent, canStartQuarter, endFinishes } from './engine.js';
 export * from './match.js';
-export { setCap, setTarget } from './rallySets.js';
+export { setCap } from './rallySets.js';
 export {
 	isAnnouncedDecider,
 	isAtSetStart,

@@ -1,14 +1,11 @@
 import { closeSet, isDecidingSet, isRaceWon } from './score.js';
 
-export const setTarget = (score) =>
-	(isDecidingSet(score) && score.rules.decidingSetPoints) || score.rules.pointsPerSet;
-
 export const setCap = (score) =>
 	(isDecidingSet(score) && score.rules.decidingSetCap) || score.rules.pointCap;
 
 /** Whether the set being played in `score` is over at a:b, or was over before reaching it. */
 export function isSetOver(score, a, b) {
-	const target = setTarget(score);
+	const target = score.setTarget;
 	const highest = Math.max(a, b);
 	if (highest < target) return false;
 	// With a lead of 1 the target is its own cap: 25:25 is never reached.

@@ -13,6 +13,7 @@
  * @property {number} a  With `b`, the points of this set, tennis game, or match without sets.
  * @property {number} gamesA  With `gamesB`, the games of this tennis set.
  * @property {number} setStart  Where both sides started this set.
+ * @property {number} setTarget  What this set goes to, kept so that no rally has to work it out.
  * @property {number} quarter
  * @property {boolean} isSetJustWon  From the end of a set until the next point or Fix.
  * @property {?Side} rallyWinner  Of the last rally, if that is known.
@@ -39,6 +40,7 @@ const blankScore = (sport, rules) => ({
 	gamesA: 0,
 	gamesB: 0,
 	setStart: 0,
+	setTarget: 0,
 	quarter: 1,
 	isSetJustWon: false,
 	rallyWinner: null,
@@ -80,11 +82,14 @@ export const isAnnouncedDecider = (score) => score.sets.length > 0 && isDeciding
 const isMatchOver = ({ rules: { setsToPlay, setsToWin }, setsA, setsB }) =>
 	setsToPlay ? setsA + setsB >= setsToPlay : Math.max(setsA, setsB) >= setsToWin;
 
+export const targetUnderRules = (score) =>
+	(isDecidingSet(score) && score.rules.decidingSetPoints) || score.rules.pointsPerSet;
+
 /** Puts the score at the start of the next set, or finishes the match if there is none. */
 export function openSet(score) {
-	const { setsStartAt, decidingSetPoints, pointsPerSet } = score.rules;
-	const isShort = isDecidingSet(score) && (decidingSetPoints ?? pointsPerSet) < pointsPerSet;
-	score.a = score.b = score.setStart = isShort ? 0 : setsStartAt;
+	const { setsStartAt, pointsPerSet } = score.rules;
+	score.setTarget = targetUnderRules(score);
+	score.a = score.b = score.setStart = score.setTarget < pointsPerSet ? 0 : setsStartAt;
 	score.gamesA = score.gamesB = 0;
 	if (isMatchOver(score)) {
 		score.status = 'finished';
