@@ -1,12 +1,12 @@
 import { useMemo } from 'react';
 import { useStore } from 'zustand';
-import { BOARD_TEXT_SCALE, HEIGHTS, TARGET } from '../theme/metrics';
+import { HEIGHTS, TARGET } from '../theme/metrics';
 import { useSafeWindow } from './useSafeWindow';
 import { useIsPlus, useSession } from './useSession';
 
 const clamp = (value, least, most) => Math.max(least, Math.min(most, value));
 
-function layoutOf(width, height, fontScale, hasBanner) {
+function layoutOf(width, height, hasBanner) {
 	const isLow = width > height && height < 520;
 	const { banner, lowBanner, setStrip, playRow, toolbar } = HEIGHTS;
 	const bars = TARGET + toolbar + (isLow ? 0 : setStrip + playRow);
@@ -21,17 +21,13 @@ function layoutOf(width, height, fontScale, hasBanner) {
 		toolbarWidth,
 		undoWidth: Math.min(toolbarWidth * 0.38, toolbarWidth - 4 * TARGET - 16),
 		playRowWidth: isLow ? width - toolbarWidth : toolbarWidth,
-		textScale: Math.min(fontScale, BOARD_TEXT_SCALE),
 	};
 }
 
 /** The board's measures within the system's bars and the banner. `isLow` is a phone on its side. */
 export function useBoardLayout() {
-	const { width, height, fontScale } = useSafeWindow();
+	const { width, height } = useSafeWindow();
 	const isPlus = useIsPlus();
 	const hasBanner = useStore(useSession().ads, (state) => !isPlus && state.banner !== null);
-	return useMemo(
-		() => layoutOf(width, height, fontScale, hasBanner),
-		[width, height, fontScale, hasBanner],
-	);
+	return useMemo(() => layoutOf(width, height, hasBanner), [width, height, hasBanner]);
 }

@@ -4,7 +4,7 @@ import { themedStyles, usePalette } from '../../theme/palette';
 import IconButton from './IconButton';
 
 /** − and + around a number field. `testIDOf` is given 'minus' or 'plus'. */
-export default function Stepper({ label, testIDOf, onStep, style, children }) {
+export default function Stepper({ label, testIDOf, onStep, children }) {
 	const styles = useStyles();
 	const palette = usePalette();
 	const button = (icon, verb, by) => (
@@ -19,7 +19,7 @@ export default function Stepper({ label, testIDOf, onStep, style, children }) {
 		/>
 	);
 	return (
-		<View style={[styles.stepper, style]}>
+		<View style={styles.stepper}>
 			{button('minus', 'Decrease', -1)}
 			{children}
 			{button('plus', 'Increase', 1)}

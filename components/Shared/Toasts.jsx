@@ -13,12 +13,7 @@ function Message({ text1: title, text2: detail, isVisible, props }) {
 	if (!isVisible) return null;
 	return (
 		<PaletteContext value={night}>
-			<View
-				role="alert"
-
-				testID="toast"
-				style={[styles.toast, props.isError && styles.error]}
-			>
+			<View role="alert" testID="toast" style={[styles.toast, props.isError && styles.error]}>
 				<AppText kind="strong">{title}</AppText>
 				{detail && <AppText kind="soft">{detail}</AppText>}
 			</View>
