@@ -2,7 +2,7 @@ import { SafeAreaProvider } from 'react-native-safe-area-context';
 import AppFrame from './AppFrame';
 import MessagePage from './components/Shared/MessagePage';
 import Toasts from './components/Shared/Toasts';
-import TouchSurface from './components/Shared/TouchSurface';
+import TouchSurface from './components/Touch/TouchSurface';
 import { useLaunch } from './hooks/useLaunch';
 
 function Launch(options) {

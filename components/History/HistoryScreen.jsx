@@ -6,7 +6,7 @@ import { useHistory, useIsPlus } from '../../hooks/useSession';
 import AppButton from '../Shared/AppButton';
 import AppText from '../Shared/AppText';
 import Page, { pageStyles } from '../Shared/Page';
-import UnreadableNotice from '../Shared/UnreadableNotice';
+import UnreadableNotice from '../Results/UnreadableNotice';
 import DeleteMatchDialog from './DeleteMatchDialog';
 import SwipeRow, { SwipeArea } from './SwipeRow';
 

@@ -7,12 +7,12 @@ import { useOpenOnBoard } from '../../hooks/useOpenOnBoard';
 import { usePlusGate } from '../../hooks/usePlusGate';
 import { useSafeWindow } from '../../hooks/useSafeWindow';
 import { useHistory, useHoldOnScreen, useMatch } from '../../hooks/useSession';
-import AbandonDialog from '../Shared/AbandonDialog';
+import AbandonDialog from '../Corrections/AbandonDialog';
 import AppButton from '../Shared/AppButton';
 import AppText from '../Shared/AppText';
 import Page from '../Shared/Page';
-import ResultCard from '../Shared/ResultCard';
-import ShareDialog from '../Shared/ShareDialog';
+import ResultCard from '../Results/ResultCard';
+import ShareDialog from '../Results/ShareDialog';
 import DeleteMatchDialog from './DeleteMatchDialog';
 
 function Details({ summary, width }) {

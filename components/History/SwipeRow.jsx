@@ -5,7 +5,7 @@ import { GestureHandlerRootView, Swipeable } from 'react-native-gesture-handler'
 import { RADIUS } from '../../theme/metrics';
 import { themedStyles, usePalette } from '../../theme/palette';
 import Icon from '../Shared/Icon';
-import MatchRow from '../Shared/MatchRow';
+import MatchRow from '../Results/MatchRow';
 
 const DELETE_ACTION = [{ name: 'delete', label: 'Delete' }];
 

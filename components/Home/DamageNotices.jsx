@@ -2,7 +2,7 @@ import { useStore } from 'zustand';
 import { useHistory, useRecord, useSession } from '../../hooks/useSession';
 import AskFirstButton from '../Shared/AskFirstButton';
 import Notice from '../Shared/Notice';
-import UnreadableNotice from '../Shared/UnreadableNotice';
+import UnreadableNotice from '../Results/UnreadableNotice';
 
 export default function DamageNotices() {
 	const damage = useStore(useSession().damage);

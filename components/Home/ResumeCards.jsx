@@ -6,7 +6,7 @@ import { liveTableOf, setTableOf } from '../../helpers/results/setTable';
 import { summaryOf } from '../../helpers/scoring';
 import { sportOf } from '../../helpers/sports/catalog';
 import { useHistory, useSession } from '../../hooks/useSession';
-import MatchCard from '../Shared/MatchCard';
+import MatchCard from '../Results/MatchCard';
 
 /** Home stays mounted under the board, where redrawing on every point would slow each tap. */
 function useMatchWhileFocused() {

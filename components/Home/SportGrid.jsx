@@ -6,7 +6,7 @@ import { BOARD_TEXT_SCALE, cardOf } from '../../theme/metrics';
 import { themedStyles } from '../../theme/palette';
 import AppText from '../Shared/AppText';
 import Icon from '../Shared/Icon';
-import Touchable from '../Shared/Touchable';
+import Touchable from '../Touch/Touchable';
 
 const NARROWEST_CELL = 82;
 

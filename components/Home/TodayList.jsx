@@ -5,7 +5,7 @@ import { usePlusGate } from '../../hooks/usePlusGate';
 import { useHistory, usePlus } from '../../hooks/useSession';
 import AppButton from '../Shared/AppButton';
 import AppText from '../Shared/AppText';
-import MatchRow from '../Shared/MatchRow';
+import MatchRow from '../Results/MatchRow';
 
 // A clock that was once wrong leaves an end in the future.
 const endWords = (end) => end.format(end.isSame(dayjs(), 'day') ? 'HH:mm' : 'D MMM, HH:mm');

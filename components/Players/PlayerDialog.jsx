@@ -6,7 +6,7 @@ import { useRecord } from '../../hooks/useSession';
 import AppButton from '../Shared/AppButton';
 import AppDialog from '../Shared/AppDialog';
 import Choices from '../Shared/Choices';
-import ColorChoices from '../Shared/ColorChoices';
+import ColorChoices from '../Sides/ColorChoices';
 import ErrorText from '../Shared/ErrorText';
 import TextField from '../Shared/TextField';
 

@@ -6,7 +6,7 @@ import { useRecord } from '../../hooks/useSession';
 import AppButton from '../Shared/AppButton';
 import AppText from '../Shared/AppText';
 import Page, { pageStyles } from '../Shared/Page';
-import PlayerRow from '../Shared/PlayerRow';
+import PlayerRow from '../Sides/PlayerRow';
 import PlayerDialog from './PlayerDialog';
 
 export default function PlayersScreen() {

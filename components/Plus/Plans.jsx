@@ -6,7 +6,7 @@ import { themedStyles } from '../../theme/palette';
 import AppButton from '../Shared/AppButton';
 import AppText from '../Shared/AppText';
 import ErrorText from '../Shared/ErrorText';
-import Touchable from '../Shared/Touchable';
+import Touchable from '../Touch/Touchable';
 
 const PLAN_NAMES = { month: 'Monthly', year: 'Yearly' };
 

@@ -1,9 +1,9 @@
 import { useIsFocused } from '@react-navigation/native';
 import { useEffect, useState } from 'react';
 import { AccessibilityInfo, View } from 'react-native';
-import { FingerZone } from '../../context/createTouchSurface';
+import { FingerZone } from '../Touch/createTouchSurface';
 import { themedStyles } from '../../theme/palette';
-import Covered from '../Shared/Covered';
+import Covered from '../Touch/Covered';
 import AfterScore from './AfterScore';
 
 /** A browser cannot tell, and always answers yes. */

@@ -6,7 +6,7 @@ import { hasSets, sportOf } from '../../helpers/sports/catalog';
 import { countOf } from '../../helpers/sports/ruleWords';
 import { useScoringTaps } from '../../hooks/useScoringTaps';
 import { useMatch } from '../../hooks/useSession';
-import Touchable from '../Shared/Touchable';
+import Touchable from '../Touch/Touchable';
 import { useAfterScore } from './AfterScore';
 import Cue from './Cue';
 import NameTag, { RENAME_ACTION } from './NameTag';

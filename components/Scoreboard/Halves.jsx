@@ -1,12 +1,12 @@
 import { useState } from 'react';
 import { Platform, View } from 'react-native';
-import { FingerZone } from '../../context/createTouchSurface';
+import { FingerZone } from '../Touch/createTouchSurface';
 import { longestWordOf, widthOf } from '../../helpers/sides/nameWidth';
 import { drawnOrder } from '../../helpers/sides/sides';
 import { useMatch } from '../../hooks/useSession';
 import { TARGET } from '../../theme/metrics';
 import { themedStyles } from '../../theme/palette';
-import Touchable from '../Shared/Touchable';
+import Touchable from '../Touch/Touchable';
 import Half from './Half';
 
 /**

@@ -1,6 +1,6 @@
 import { StyleSheet } from 'react-native';
 import FitText from '../Shared/FitText';
-import Touchable from '../Shared/Touchable';
+import Touchable from '../Touch/Touchable';
 
 export const RENAME_ACTION = [{ name: 'rename', label: 'Rename' }];
 

@@ -1,7 +1,7 @@
 import { StyleSheet, View } from 'react-native';
 import { RADIUS } from '../../theme/metrics';
-import Touchable from '../Shared/Touchable';
-import BoardText from './BoardText';
+import Touchable from '../Touch/Touchable';
+import BoardText from '../Shared/BoardText';
 
 function PointButton({ side, name, value, paint, layout, onAdd }) {
 	const isTall = !layout.isRoomy && !layout.isLow;

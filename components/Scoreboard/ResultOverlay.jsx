@@ -14,11 +14,11 @@ import { BOARD_TEXT_SCALE, cardOf } from '../../theme/metrics';
 import { themedStyles, usePalette } from '../../theme/palette';
 import Icon from '../Shared/Icon';
 import { lockedLabel } from '../Shared/lockedLabel';
-import ResultHeadline, { paintOf } from '../Shared/ResultHeadline';
-import SetTable from '../Shared/SetTable';
-import ShareDialog from '../Shared/ShareDialog';
-import Touchable from '../Shared/Touchable';
-import BoardText from './BoardText';
+import ResultHeadline, { paintOf } from '../Results/ResultHeadline';
+import SetTable from '../Results/SetTable';
+import ShareDialog from '../Results/ShareDialog';
+import Touchable from '../Touch/Touchable';
+import BoardText from '../Shared/BoardText';
 import UndoRow from './UndoRow';
 
 const PADDING = 14;

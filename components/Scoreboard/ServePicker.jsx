@@ -5,7 +5,7 @@ import { useMatch } from '../../hooks/useSession';
 import { themedStyles } from '../../theme/palette';
 import Chip from '../Shared/Chip';
 import FitText, { SMALLEST_TEXT } from '../Shared/FitText';
-import BoardText from './BoardText';
+import BoardText from '../Shared/BoardText';
 
 const QUESTION_WIDTH = 56;
 const GAP = 4;

@@ -9,7 +9,7 @@ import { useMatch } from '../../hooks/useSession';
 import { cardOf, HEIGHTS } from '../../theme/metrics';
 import { themedStyles } from '../../theme/palette';
 import FitText, { SMALLEST_TEXT } from '../Shared/FitText';
-import BoardText from './BoardText';
+import BoardText from '../Shared/BoardText';
 
 // A chip's padding, border and gap.
 const CHIP_EXTRA = 16;

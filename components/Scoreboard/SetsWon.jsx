@@ -1,7 +1,7 @@
 import { StyleSheet, View } from 'react-native';
 import { countOf } from '../../helpers/sports/ruleWords';
 import { useMatch } from '../../hooks/useSession';
-import BoardText from './BoardText';
+import BoardText from '../Shared/BoardText';
 
 const dotsFor = ({ setsToPlay, setsToWin }) => setsToPlay ?? setsToWin;
 

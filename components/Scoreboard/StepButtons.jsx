@@ -10,9 +10,9 @@ import { BOARD_TEXT_SCALE, cardOf, RADIUS } from '../../theme/metrics';
 import { themedStyles, usePalette } from '../../theme/palette';
 import FitText from '../Shared/FitText';
 import Icon from '../Shared/Icon';
-import Touchable from '../Shared/Touchable';
+import Touchable from '../Touch/Touchable';
 import { useAfterScore } from './AfterScore';
-import BoardText from './BoardText';
+import BoardText from '../Shared/BoardText';
 
 const CAPTION_SIZE = 12;
 

@@ -3,8 +3,8 @@ import { useMatch, useRecord } from '../../hooks/useSession';
 import { chosenOf, RADIUS } from '../../theme/metrics';
 import { themedStyles, usePalette } from '../../theme/palette';
 import Icon from '../Shared/Icon';
-import Touchable from '../Shared/Touchable';
-import BoardText from './BoardText';
+import Touchable from '../Touch/Touchable';
+import BoardText from '../Shared/BoardText';
 import UndoRow from './UndoRow';
 
 function Tool({ icon, word, isSuggested, ...props }) {

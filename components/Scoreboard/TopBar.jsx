@@ -5,8 +5,8 @@ import { TARGET } from '../../theme/metrics';
 import { themedStyles, usePalette } from '../../theme/palette';
 import BackButton from '../Shared/BackButton';
 import Icon from '../Shared/Icon';
-import Touchable from '../Shared/Touchable';
-import BoardText from './BoardText';
+import Touchable from '../Touch/Touchable';
+import BoardText from '../Shared/BoardText';
 import SetStrip from './SetStrip';
 
 export default function TopBar({ layout, onOpenRules }) {

@@ -5,14 +5,14 @@ import { SIDES, sideOf } from '../../helpers/sides/sides';
 import { sportOf } from '../../helpers/sports/catalog';
 import { useOpenOnBoard } from '../../hooks/useOpenOnBoard';
 import { useSetupForm } from '../../hooks/useSetupForm';
-import AbandonDialog from '../Shared/AbandonDialog';
+import AbandonDialog from '../Corrections/AbandonDialog';
 import AppButton from '../Shared/AppButton';
 import AppText from '../Shared/AppText';
-import Covered from '../Shared/Covered';
+import Covered from '../Touch/Covered';
 import FormScroller from '../Shared/FormScroller';
 import Page, { pageStyles } from '../Shared/Page';
-import RuleForm, { selectWrongField } from '../Shared/RuleForm';
-import SideField from './SideField';
+import RuleForm, { selectWrongField } from '../Rules/RuleForm';
+import SideField from '../Sides/SideField';
 
 function Start({ form }) {
 	const { open, question } = useOpenOnBoard(form.start);

@@ -1,5 +1,5 @@
 import { Button } from 'react-native-paper';
-import { usePress } from '../../hooks/usePress';
+import { usePress } from '../Touch/usePress';
 import { BOARD_TEXT_SCALE, RADIUS, TARGET } from '../../theme/metrics';
 import { themedStyles, usePalette } from '../../theme/palette';
 import { lockedLabel } from './lockedLabel';

@@ -2,7 +2,7 @@ import { useState } from 'react';
 import { KeyboardAvoidingView, StyleSheet, View } from 'react-native';
 import { Dialog } from 'react-native-paper';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
-import { FingerZone } from '../../context/createTouchSurface';
+import { FingerZone } from '../Touch/createTouchSurface';
 import { useSafeWindow } from '../../hooks/useSafeWindow';
 import { BOARD_TEXT_SCALE, SHEET_RADIUS } from '../../theme/metrics';
 import { themedStyles } from '../../theme/palette';

@@ -1,7 +1,7 @@
 import { cardOf, chosenOf } from '../../theme/metrics';
 import { themedStyles } from '../../theme/palette';
 import AppText from './AppText';
-import Touchable from './Touchable';
+import Touchable from '../Touch/Touchable';
 
 export default function Chip({ label, isOn, style, children, ...props }) {
 	const styles = useStyles();

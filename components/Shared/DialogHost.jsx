@@ -1,7 +1,7 @@
 import { useEffect, useId, useLayoutEffect, useState } from 'react';
 import { Keyboard, Platform, StyleSheet, View } from 'react-native';
 import { create } from 'zustand';
-import Covered from './Covered';
+import Covered from '../Touch/Covered';
 
 const useDialogs = create(() => []);
 

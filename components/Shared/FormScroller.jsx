@@ -1,6 +1,6 @@
 import { useRef } from 'react';
 import { ScrollView, StyleSheet, View } from 'react-native';
-import { FingerZone } from '../../context/createTouchSurface';
+import { FingerZone } from '../Touch/createTouchSurface';
 
 /** A scrolling form whose controls answer beside a resting finger, as far as they are in view. */
 export default function FormScroller({ contentStyle, style, onFocus, children }) {

@@ -2,7 +2,7 @@ import { ScrollView } from 'react-native';
 import { PAGE_PADDING, RADIUS } from '../../theme/metrics';
 import { PaletteContext, themedStyles, usePalette, useSystemPalette } from '../../theme/palette';
 import AppText from './AppText';
-import Touchable from './Touchable';
+import Touchable from '../Touch/Touchable';
 
 function Message({ title, detail, action, onAction }) {
 	const styles = useStyles();

@@ -1,7 +1,7 @@
 import { StyleSheet, View } from 'react-native';
 import { Switch } from 'react-native-paper';
 import AppText from './AppText';
-import Touchable from './Touchable';
+import Touchable from '../Touch/Touchable';
 
 /** The whole row is the switch, since the drawn one is too small for a thumb. */
 export default function SwitchRow({ label, hint, isOn, onChange, testID }) {

@@ -1,7 +1,7 @@
 import AsyncStorage from '@react-native-async-storage/async-storage';
 import { createQueue } from './createQueue.js';
 import { openArchive } from './openArchive.js';
-import { openDevice } from './openDevice.js';
+import { openDevice } from './withSpare.js';
 import { openRecord } from './openRecord.js';
 import { withRollback } from './withRollback.js';
 

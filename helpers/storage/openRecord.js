@@ -1,5 +1,5 @@
 import { FROM_FORMAT_1 } from './format1.js';
-import { UNREADABLE } from './openDevice.js';
+import { UNREADABLE } from './withSpare.js';
 import { FORMAT_VERSION, readLine, recordTextOf, unlessDamaged } from './recordText.js';
 
 /** What can be saved of a record's text. A list has its length, then an entry on each line. */

@@ -6,7 +6,7 @@ import { sportOf } from '../../helpers/sports/catalog';
 import { joinParts } from '../../helpers/sports/ruleWords';
 import { BOARD_TEXT_SCALE, cardOf } from '../../theme/metrics';
 import { themedStyles, usePalette } from '../../theme/palette';
-import AppText from './AppText';
+import AppText from '../Shared/AppText';
 import ResultHeadline, { paintOf } from './ResultHeadline';
 import SetTable from './SetTable';
 

@@ -1,7 +1,7 @@
 import { keptWords } from '../../helpers/results/resultWords';
 import { nameInSentence } from '../../helpers/sides/names';
 import { sportOf } from '../../helpers/sports/catalog';
-import AppDialog from './AppDialog';
+import AppDialog from '../Shared/AppDialog';
 
 export default function AbandonDialog({ summary, onConfirm, onCancel }) {
 	const sport = sportOf(summary.sport).label.toLowerCase();

@@ -4,8 +4,8 @@ import { themedStyles, usePalette } from '../../theme/palette';
 import Chip from '../Shared/Chip';
 import Icon from '../Shared/Icon';
 import TextField from '../Shared/TextField';
-import Touchable from '../Shared/Touchable';
-import BoardText from './BoardText';
+import Touchable from '../Touch/Touchable';
+import BoardText from '../Shared/BoardText';
 import { selectShownProblem } from './FixHeader';
 import FixRow, { FixLabel } from './FixRow';
 

@@ -5,7 +5,7 @@ import { BOARD_TEXT_SCALE, TARGET } from '../../theme/metrics';
 import { themedStyles } from '../../theme/palette';
 import { DialogTitle } from '../Shared/AppDialog';
 import AppText from '../Shared/AppText';
-import ColorDot from '../Shared/ColorDot';
+import ColorDot from '../Sides/ColorDot';
 import ErrorText from '../Shared/ErrorText';
 import FitText from '../Shared/FitText';
 import Stepper, { STEPPED_FIELD } from '../Shared/Stepper';

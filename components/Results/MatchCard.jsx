@@ -2,9 +2,9 @@ import { View } from 'react-native';
 import { useSafeWindow } from '../../hooks/useSafeWindow';
 import { cardOf, chosenOf } from '../../theme/metrics';
 import { themedStyles } from '../../theme/palette';
-import AppText from './AppText';
+import AppText from '../Shared/AppText';
 import SetTable from './SetTable';
-import Touchable from './Touchable';
+import Touchable from '../Touch/Touchable';
 
 const PADDING = 12;
 

@@ -3,8 +3,8 @@ import { longestWordOf, widthOf } from '../../helpers/sides/nameWidth';
 import { sideOf, SIDES } from '../../helpers/sides/sides';
 import { PAGE_TEXT_SCALE } from '../../theme/metrics';
 import { themedStyles } from '../../theme/palette';
-import ColorDot from './ColorDot';
-import FitText from './FitText';
+import ColorDot from '../Sides/ColorDot';
+import FitText from '../Shared/FitText';
 
 const DOT = 12;
 const GAP = 8;

@@ -8,7 +8,7 @@ import { shareText } from '../../helpers/results/resultWords';
 import { useBusy } from '../../hooks/useBusy';
 import { useSession } from '../../hooks/useSession';
 import { themedStyles } from '../../theme/palette';
-import AppDialog, { useDialogWidth } from './AppDialog';
+import AppDialog, { useDialogWidth } from '../Shared/AppDialog';
 import ResultCard from './ResultCard';
 
 const MARGIN = 6;

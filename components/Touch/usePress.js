@@ -1,8 +1,8 @@
 import { startTransition, use, useId, useLayoutEffect, useRef, useState } from 'react';
-import { CoveredContext, FingerZone, TouchSurfaceContext } from '../context/createTouchSurface';
-import { rectOf } from '../helpers/device/measure';
-import { isWithin } from '../helpers/touch/fingers';
-import { isFromFinger, touchOf } from '../helpers/touch/touchEvents';
+import { CoveredContext, FingerZone, TouchSurfaceContext } from './createTouchSurface';
+import { rectOf } from '../../helpers/device/measure';
+import { isWithin } from '../../helpers/touch/fingers';
+import { isFromFinger, touchOf } from '../../helpers/touch/touchEvents';
 
 /**
  * Makes a Pressable a control: give it `ref` and `handlers`. In a FingerZone the touch surface

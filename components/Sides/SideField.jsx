@@ -4,12 +4,12 @@ import { colorLabelOf } from '../../helpers/sides/sideColors';
 import { usePlusGate } from '../../hooks/usePlusGate';
 import { cardOf } from '../../theme/metrics';
 import { themedStyles, usePalette } from '../../theme/palette';
-import ColorChoices from '../Shared/ColorChoices';
-import ColorDot from '../Shared/ColorDot';
+import ColorChoices from './ColorChoices';
+import ColorDot from './ColorDot';
 import ErrorText from '../Shared/ErrorText';
 import IconButton from '../Shared/IconButton';
 import TextField from '../Shared/TextField';
-import Touchable from '../Shared/Touchable';
+import Touchable from '../Touch/Touchable';
 import PickPlayerDialog from './PickPlayerDialog';
 
 export default function SideField({ side, value, error, onChange, onPick }) {

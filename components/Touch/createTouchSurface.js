@@ -9,8 +9,8 @@ import {
 	withMove,
 	withoutFinger,
 	withSpent,
-} from '../helpers/touch/fingers';
-import { changedTouchesOf, isFromFinger, touchOf } from '../helpers/touch/touchEvents';
+} from '../../helpers/touch/fingers';
+import { changedTouchesOf, isFromFinger, touchOf } from '../../helpers/touch/touchEvents';
 
 export const TouchSurfaceContext = createContext(null);
 

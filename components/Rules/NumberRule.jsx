@@ -2,10 +2,10 @@ import { useWindowDimensions, View } from 'react-native';
 import { useStore } from 'zustand';
 import { PAGE_TEXT_SCALE } from '../../theme/metrics';
 import { themedStyles } from '../../theme/palette';
-import AppText from './AppText';
-import ErrorText from './ErrorText';
-import Stepper, { STEPPED_FIELD } from './Stepper';
-import TextField from './TextField';
+import AppText from '../Shared/AppText';
+import ErrorText from '../Shared/ErrorText';
+import Stepper, { STEPPED_FIELD } from '../Shared/Stepper';
+import TextField from '../Shared/TextField';
 
 function Value({ field, form, hasError }) {
 	const styles = useStyles();

@@ -1,9 +1,9 @@
 import { View } from 'react-native';
 import { cardOf } from '../../theme/metrics';
 import { themedStyles } from '../../theme/palette';
-import AppText from './AppText';
+import AppText from '../Shared/AppText';
 import ColorDot from './ColorDot';
-import Touchable from './Touchable';
+import Touchable from '../Touch/Touchable';
 
 /** A saved player or team. Without `onPress` it is read-only. */
 export default function PlayerRow({ player, onPress }) {

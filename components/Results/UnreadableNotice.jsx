@@ -1,6 +1,6 @@
 import { useHistory } from '../../hooks/useSession';
-import AskFirstButton from './AskFirstButton';
-import Notice from './Notice';
+import AskFirstButton from '../Shared/AskFirstButton';
+import Notice from '../Shared/Notice';
 
 export default function UnreadableNotice({ ids, onDismiss }) {
 	const remove = useHistory((state) => state.remove);

@@ -1,5 +1,5 @@
 import { Pressable, StyleSheet } from 'react-native';
-import { usePress } from '../../hooks/usePress';
+import { usePress } from './usePress';
 import { TARGET } from '../../theme/metrics';
 
 /** Anything that can be tapped: it has a role and a label, fits a thumb, and shows the press. */

@@ -7,7 +7,7 @@ import { useBusy } from '../../hooks/useBusy';
 import { useMatch, useSession } from '../../hooks/useSession';
 import AppDialog from '../Shared/AppDialog';
 import ErrorText from '../Shared/ErrorText';
-import RuleForm, { selectWrongField } from '../Shared/RuleForm';
+import RuleForm, { selectWrongField } from '../Rules/RuleForm';
 
 export default function RulesSheet({ onClose }) {
 	const { drafts } = useSession();

@@ -1,7 +1,7 @@
 import { useNavigation } from '@react-navigation/native';
 import { useRecord } from '../../hooks/useSession';
 import AppDialog from '../Shared/AppDialog';
-import PlayerRow from '../Shared/PlayerRow';
+import PlayerRow from './PlayerRow';
 
 export default function PickPlayerDialog({ onPick, onCancel }) {
 	const navigation = useNavigation();

@@ -1,6 +1,6 @@
 import { useState } from 'react';
 import { StyleSheet, View } from 'react-native';
-import { createTouchSurface, TouchSurfaceContext } from '../../context/createTouchSurface';
+import { createTouchSurface, TouchSurfaceContext } from './createTouchSurface';
 
 /** The root view, which every touch bubbles to. */
 export default function TouchSurface({ children }) {

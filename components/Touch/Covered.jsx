@@ -1,6 +1,6 @@
 import { useContext } from 'react';
 import { StyleSheet, View } from 'react-native';
-import { CoveredContext } from '../../context/createTouchSurface';
+import { CoveredContext } from './createTouchSurface';
 
 /** Takes what lies under a dialog or overlay away from fingers, screen readers and the keyboard. */
 export default function Covered({ isCovered, children }) {

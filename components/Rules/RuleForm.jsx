@@ -8,11 +8,11 @@ import { draftOf } from '../../helpers/sports/ruleDraft';
 import { shownFieldsOf } from '../../helpers/sports/ruleFields';
 import { rulesInWords } from '../../helpers/sports/ruleWords';
 import { BOARD_TEXT_SCALE } from '../../theme/metrics';
-import AppButton from './AppButton';
-import AppText from './AppText';
-import Chip, { CHIP_ROW } from './Chip';
+import AppButton from '../Shared/AppButton';
+import AppText from '../Shared/AppText';
+import Chip, { CHIP_ROW } from '../Shared/Chip';
 import NumberRule from './NumberRule';
-import SwitchRow from './SwitchRow';
+import SwitchRow from '../Shared/SwitchRow';
 
 const WORDS_HEIGHT = 52;
 

@@ -1,8 +1,8 @@
 import { StyleSheet, View } from 'react-native';
 import { inkOn, SIDE_COLORS } from '../../helpers/sides/sideColors';
 import ColorDot from './ColorDot';
-import Icon from './Icon';
-import Touchable from './Touchable';
+import Icon from '../Shared/Icon';
+import Touchable from '../Touch/Touchable';
 
 export default function ColorChoices({ chosen, onChoose }) {
 	return (

@@ -3,7 +3,7 @@ import { headlineTally, outcomeWords } from '../../helpers/results/resultWords';
 import { longestWordOf, widthOf } from '../../helpers/sides/nameWidth';
 import { inkOn } from '../../helpers/sides/sideColors';
 import { sideOf } from '../../helpers/sides/sides';
-import FitText from './FitText';
+import FitText from '../Shared/FitText';
 
 /** The winner's colour, or a neutral one after a draw or an early end. */
 export function paintOf(summary, palette) {
