@@ -30,12 +30,12 @@ function Launch(options) {
 	return session ? <AppFrame session={session} /> : <MessagePage />;
 }
 
-/** `backend` and `createServices` default to AsyncStorage and helpers/services. */
-export default function App({ backend, createServices }) {
+/** `disk` and `createServices` default to AsyncStorage and helpers/services. */
+export default function App({ disk, createServices }) {
 	return (
 		<SafeAreaProvider>
 			<TouchSurface>
-				<Launch backend={backend} createServices={createServices} />
+				<Launch disk={disk} createServices={createServices} />
 			</TouchSurface>
 			<Toasts />
 		</SafeAreaProvider>

@@ -36,8 +36,8 @@ export default function AppFrame({ session }) {
 							<NavigationContainer theme={themes.navigation} documentTitle={{ enabled: false }}>
 								<Routes />
 							</NavigationContainer>
+							<ConsentSheet />
 						</DialogHost>
-						<ConsentSheet />
 					</ErrorBoundary>
 				</PaperProvider>
 			</PaletteContext>

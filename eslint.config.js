@@ -3,19 +3,41 @@ const expo = require('eslint-config-expo/flat');
 const prettier = require('eslint-config-prettier');
 const globals = require('globals');
 
-const FEATURES = ['Home', 'Setup', 'Scoreboard', 'History', 'Players', 'Plus', 'Settings'];
+const SCREENS = ['Home', 'Setup', 'Scoreboard', 'History', 'Players', 'Plus', 'Settings'];
 const PURE = ['board', 'plus', 'results', 'scoring', 'sides', 'sports', 'touch'];
 const TESTS = ['**/__tests__/**', 'testing/**'];
 
 // From the bottom up: a layer may import only from those before it.
-const LAYERS = ['helpers', 'context', 'hooks', 'components', 'pages'];
+const LAYERS = ['helpers', 'theme', 'context', 'hooks', 'components', 'pages'];
+
+// From the top down: a folder of components may import only from the rows below its own.
+const COMPONENT_ROWS = [
+	SCREENS,
+	['Corrections'],
+	['Results'],
+	['Rules', 'Sides'],
+	['Shared'],
+	['Touch'],
+].map((row) => row.map((folder) => `components/${folder}`));
 
 const zones = [
-	...LAYERS.slice(0, -1).map((layer, index) => ({ target: layer, from: LAYERS.slice(index + 1) })),
-	...[...FEATURES, 'Shared'].map((feature) => ({
-		target: `components/${feature}`,
-		from: FEATURES.filter((other) => other !== feature).map((other) => `components/${other}`),
+	...LAYERS.map((layer, index) => ({
+		target: layer,
+		from: [...LAYERS.slice(index + 1), 'App.js', 'AppFrame.js'],
 	})),
+	...COMPONENT_ROWS.flatMap((row, index) =>
+		row.map((target) => ({
+			target,
+			from: COMPONENT_ROWS.slice(0, index + 1)
+				.flat()
+				.filter((folder) => folder !== target),
+		})),
+	),
+	{
+		target: ['components/Shared', 'components/Touch'],
+		from: ['board', 'results', 'scoring', 'sports'].map((folder) => `helpers/${folder}`),
+		message: 'Shared parts know nothing of a match.',
+	},
 	{
 		target: PURE.map((folder) => `helpers/${folder}`),
 		from: ['helpers/storage', 'helpers/services', 'helpers/device'],

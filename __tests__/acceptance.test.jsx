@@ -107,7 +107,7 @@ test('8. yesterday’s match is purged at launch, and today’s stays', async ()
 test('9. History opens the Paywall for a free user', async () => {
 	await openApp();
 	await tap('history-link');
-	expect(textOf('buy-plus_yearly')).toMatch(/7-day free trial.*\$9\.99 a year.*Start free trial/);
+	expect(textOf('buy-plus_yearly')).toMatch(/Start 7-day free trial.*then \$9\.99 a year/);
 	expect(textOf('no-charge')).toMatch(/No money is charged/);
 });
 

@@ -33,7 +33,7 @@ test('no field overwrites another, and a chip changes only what it says', async 
 	type('rule-pointsPerSet', '21');
 	await tap('option-start', 'option-cap', 'format-twoSets');
 	expect(get('rule-summary')).toHaveTextContent(
-		'2 sets, both played · 1–1 is a draw · from 4:4 to 21 (cap 23) · win by 2',
+		'2 sets, both played · from 4:4 · to 21 (cap 23) · win by 2',
 	);
 	await tap('option-start', 'format-bestOf3');
 	expect(get('rule-summary')).toHaveTextContent(
@@ -84,7 +84,7 @@ test('End in a tennis game promises only what the result keeps', async () => {
 	await start('tennis');
 	await play('A3 B');
 	await tap('end');
-	expect(screen.getByText(/^Finished games and sets are kept/)).toBeOnTheScreen();
+	expect(get('outcome')).toHaveTextContent(/Finished games and sets are kept/);
 });
 
 test('badminton that runs out of court time keeps both scores', async () => {
@@ -104,5 +104,17 @@ test('basketball scores by its buttons only, and goes to overtime on a tie', asy
 	await tap('next-quarter');
 	expect(get('rule-line')).toHaveTextContent('Overtime 1');
 	await tap('end', 'confirm');
-	expect(get('result')).toHaveTextContent(/Draw.*3–3.*Overtime/);
+	expect(get('result')).toHaveTextContent(/DrawHome3Away3.*Overtime/);
+});
+
+test.each([
+	['option-cap', 'rule-pointCap', '30', 'Cap at 30', ''],
+	['option-start', 'rule-setsStartAt', '2', 'Start at 2:2', '0'],
+])('%s names a typed value, and turns it off', async (chip, field, text, label, off) => {
+	await tap('sport-volleyball');
+	type(field, text);
+	expect(get(chip)).toHaveAccessibleName(label);
+	expect(get(chip)).toBeChecked();
+	await tap(chip);
+	expect(get(field)).toHaveDisplayValue(off);
 });

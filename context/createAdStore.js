@@ -8,7 +8,7 @@ export const createAdStore = (adSlot) =>
 			try {
 				set({ banner: (await adSlot.request()) ?? null });
 			} catch (error) {
-				console.info('No banner:', error.message);
+				console.info('No banner:', error);
 				set({ banner: null });
 			}
 		},

@@ -7,22 +7,27 @@ export const causeOf = (error) =>
 		: error.message;
 
 /**
- * Queues a task behind all earlier storage work. A failure gives false, and is shown under `title`
- * until a retry works.
+ * The one queue for storage work. `attempt(title, task)` runs the task after all earlier ones. A
+ * failure gives false, and is shown under `title` until a retry works.
  */
-export function createAttempt(enqueue, notify, withdraw) {
+export function createAttempt(notify, withdraw) {
+	let queue = Promise.resolve();
 	let failures = 0;
-	return async (title, task) => {
+	return (title, task) => {
 		// A tap that was already waiting when another failed is no retry.
 		const failuresSeen = failures;
-		try {
-			const result = await enqueue(task);
-			if (result && failures === failuresSeen) withdraw(title);
-			return result;
-		} catch (error) {
-			failures += 1;
-			notify({ title, detail: causeOf(error), isError: true });
-			return false;
+		async function run() {
+			try {
+				const result = await task();
+				if (result && failures === failuresSeen) withdraw(title);
+				return result;
+			} catch (error) {
+				failures += 1;
+				notify({ title, detail: causeOf(error), isError: true });
+				return false;
+			}
 		}
+		queue = queue.then(run, run);
+		return queue;
 	};
 }

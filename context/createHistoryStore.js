@@ -1,7 +1,9 @@
 import { createStore } from 'zustand';
+import { shallow } from 'zustand/shallow';
 import { endedBefore, isPurgeable, isUnprotected, midnightBefore } from '../helpers/plus/retention';
 import { csvOf, csvRowOf } from '../helpers/results/csv';
 import { isInProgress } from '../helpers/scoring';
+import { withName } from '../helpers/sides/sides';
 import { pagesOf } from '../helpers/storage';
 
 const NOT_READ = 'Your matches could not be read';
@@ -14,38 +16,32 @@ const hasEnded = (summary) => !isInProgress(summary);
 const latestFirst = (one, other) =>
 	Date.parse(other.endedAt) - Date.parse(one.endedAt) || other.id - one.id;
 
-const isSameList = (one, other) =>
-	one.length === other.length && one.every((item, index) => item === other[index]);
-
 /** Stored matches, as summaries. Long jobs queue one page at a time, so a tap never waits for more. */
-export function createHistoryStore({ archive, enqueue, attempt, plus }) {
+export function createHistoryStore({ archive, attempt, plus }) {
 	const idsOnScreen = [];
 	const sparedIds = new Set();
 
 	const lists = () => ({
 		today: archive.recentSummaries().filter(hasEnded).sort(latestFirst),
 		unfinished: archive.recentSummaries().filter(isInProgress),
-		unreadableIds: archive.unreadableIds(),
+		unreadable: archive.unreadable(),
 	});
 
 	return createStore((set, get) => {
-		/** Runs a task on the archive, then publishes each list that has changed. */
-		async function thenPublish(task) {
-			try {
-				return await task();
-			} finally {
-				const changed = Object.entries(lists()).filter(
-					([key, list]) => !isSameList(list, get()[key]),
-				);
-				if (changed.length) set(Object.fromEntries(changed));
-			}
-		}
+		/** Queues a task on the archive, then publishes each list that has changed. */
+		const run = (title, task) =>
+			attempt(title, () =>
+				task().finally(() => {
+					const isNew = ([key, list]) => !shallow(list, get()[key]);
+					set(Object.fromEntries(Object.entries(lists()).filter(isNew)));
+				}),
+			);
 
-		const run = (title, task) => attempt(title, () => thenPublish(task));
+		const noteEdits = (edits) => set({ edited: new Map([...get().edited, ...edits]) });
 
 		const readEnded = async (ids) => (await archive.readSummaries(ids)).filter(hasEnded);
 
-		/** Deletes those that `isDue` picks. It is asked in each page's turn, as things then stand. */
+		/** Deletes those that `isDue` picks. It is asked page by page, so a purchase can stop a purge. */
 		async function removeWhere(title, ids, isDue) {
 			for (const [index, page] of pagesOf(ids).entries()) {
 				if (index > 0) await letScreenDraw();
@@ -74,12 +70,14 @@ export function createHistoryStore({ archive, enqueue, attempt, plus }) {
 
 		const lockedIds = () =>
 			olderIds().filter(
-				(id) => id <= plus.getState().lastProtectedId && !get().unreadableIds.includes(id),
+				(id) =>
+					id <= plus.getState().lastProtectedId && !get().unreadable.some((one) => one.id === id),
 			);
 
 		return {
 			...lists(),
-			deletedIds: [],
+			/** By id, for lists that were read earlier: a renamed summary, or null once it is deleted. */
+			edited: new Map(),
 
 			refreshRecent: () => run(NOT_READ, archive.refreshRecent),
 
@@ -98,7 +96,13 @@ export function createHistoryStore({ archive, enqueue, attempt, plus }) {
 					if (lists().unfinished.some(({ id }) => ids.includes(id)))
 						throw new Error('It is in progress.');
 					await archive.remove(ids);
-					set({ deletedIds: [...get().deletedIds, ...ids] });
+					noteEdits(ids.map((id) => [id, null]));
+					return true;
+				}),
+
+			rename: (id, side, name) =>
+				run('The name could not be saved', async () => {
+					noteEdits([[id, await archive.editSummary(id, (one) => withName(one, side, name))]]);
 					return true;
 				}),
 
@@ -107,10 +111,12 @@ export function createHistoryStore({ archive, enqueue, attempt, plus }) {
 				const rows = [];
 				for (const [index, page] of pages.entries()) {
 					if (index > 0) await letScreenDraw();
-					rows.push(...(await enqueue(() => thenPublish(() => readEnded(page)))).map(csvRowOf));
+					const summaries = await run('The export failed', () => readEnded(page));
+					if (!summaries) return {};
+					rows.push(...summaries.map(csvRowOf));
 					onProgress((index + 1) / pages.length);
 				}
-				return { csv: csvOf(rows), unreadable: get().unreadableIds.length };
+				return { csv: csvOf(rows), unreadable: get().unreadable.length };
 			},
 
 			async purge() {
@@ -129,15 +135,6 @@ export function createHistoryStore({ archive, enqueue, attempt, plus }) {
 			removeLocked() {
 				const midnight = midnightBefore(Date.now());
 				return removeWhere(NOT_DELETED, lockedIds(), (summary) => endedBefore(summary, midnight));
-			},
-
-			/** An earlier format reads as well, only slower, so a failure just waits for the next run. */
-			async migrate() {
-				try {
-					while (await enqueue(() => thenPublish(archive.migrateSome))) await letScreenDraw();
-				} catch (error) {
-					console.info('Some matches keep their earlier format:', error.message);
-				}
 			},
 
 			/** Keeps the purge off a match until the returned function is called. */

@@ -7,12 +7,10 @@ import {
 	redone,
 	undone,
 	withEvent,
-	withFix,
 	withPick,
-	withRules,
 	withSwap,
 } from '../helpers/scoring';
-import { withSide } from '../helpers/sides/sides';
+import { withName } from '../helpers/sides/sides';
 import { causeOf } from './createAttempt';
 
 const NOT_SAVED = 'Not saved, so the score has not changed';
@@ -40,19 +38,17 @@ export function createMatchStore({ archive, attempt, plus, stats }) {
 				return true;
 			});
 
-		/** An event has the time of its tap, not of its turn in the queue. */
-		function changeNow(next) {
+		/** Stores `next(match, at)`, where `at` is the time of the tap and not of its turn. */
+		function apply(next) {
 			const at = Date.now();
 			return change((match) => next(match, at));
 		}
 
-		const log = (event) => changeNow((match, at) => withEvent(match, { ...event, at }));
+		const log = (event) => apply((match, at) => withEvent(match, { ...event, at }));
 
-		async function read(id) {
-			const match = id === get().match?.id ? get().match : await archive.readMatch(id);
-			if (!match) throw new Error('It could not be read.');
-			return match;
-		}
+		const isOnBoard = (id) => id === get().match?.id && isUnderWay(get().match);
+
+		const read = (id) => (isOnBoard(id) ? get().match : archive.readMatch(id));
 
 		/**
 		 * Puts the match that `save` stores on the board. Only the match that the user agreed to
@@ -112,13 +108,11 @@ export function createMatchStore({ archive, attempt, plus, stats }) {
 
 			addPoint: (side, value = 1) => log({ type: 'point', side, value }),
 			nextQuarter: () => log({ type: 'quarter' }),
-			end: () => log({ type: 'end' }),
-			fix: (fix) => changeNow((match, at) => withFix(match, fix, at)),
-			changeRules: (rules) => changeNow((match, at) => withRules(match, rules, at)),
+			apply,
 			undo: () => change(undone),
 			redo: () => change(redone),
 			swap: () => change(withSwap),
-			rename: (side, name) => change((match) => withSide(match, side, { name, playerId: null })),
+			rename: (side, name) => change((match) => withName(match, side, name)),
 			pickServer: (side) => change((match) => withPick(match, side)),
 		};
 	});

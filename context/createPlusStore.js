@@ -10,10 +10,10 @@ const BOUGHT_BUT_UNSAVED = {
 };
 
 /** Stops waiting for the store. The request itself goes on, so a late answer still counts. */
-function unlessSlow(request, patienceMs = STORE_PATIENCE_MS) {
+function unlessSlow(request) {
 	let timer;
 	const slow = new Promise((_, reject) => {
-		timer = setTimeout(() => reject(new Error('The store did not answer.')), patienceMs);
+		timer = setTimeout(() => reject(new Error('The store did not answer.')), STORE_PATIENCE_MS);
 	});
 	return Promise.race([request, slow]).finally(() => clearTimeout(timer));
 }
@@ -56,7 +56,7 @@ export function createPlusStore({ storage, attempt, billing, stats, notify }) {
 		}
 
 		/** Resolves to whether the store's answer was saved. */
-		function accept({ isPlus, productId, expiresAt, isTrial = false }) {
+		function accept({ isPlus, productId = null, expiresAt = null, isTrial = false }) {
 			const checkedAt = new Date().toISOString();
 			// A cache that cannot be read may hold Plus, so only Plus replaces it.
 			const save = isPlus || !cache.isUnreadable ? cache.reset : null;
@@ -64,29 +64,25 @@ export function createPlusStore({ storage, attempt, billing, stats, notify }) {
 			return inQueue(() => publish(entitlement, { isCertain: true, save }));
 		}
 
-		async function transact(title, request, patienceMs) {
-			async function outcomeOfRequest() {
-				const answer = await request();
-				if (answer.cancelled) return 'cancelled';
-				purchases += 1;
-				const isSaved = await accept(answer);
-				if (!answer.isPlus) return 'free';
-				return isSaved ? 'plus' : 'unsaved';
-			}
-			try {
-				return await unlessSlow(outcomeOfRequest(), patienceMs);
-			} catch (error) {
-				notify({ title, detail: error.message, isError: true });
-				return 'failed';
-			}
+		/** What came of a purchase or a restore: 'plus', 'unsaved', 'free' or 'cancelled'. */
+		async function outcomeOf(request) {
+			const answer = await request();
+			if (answer.cancelled) return 'cancelled';
+			purchases += 1;
+			const isSaved = await accept(answer);
+			if (!answer.isPlus) return 'free';
+			return isSaved ? 'plus' : 'unsaved';
 		}
+
+		const reportAs = (title) => (error) =>
+			void notify({ title, detail: error?.message, isError: true });
 
 		return {
 			status: 'unknown',
 			entitlement: cache.value,
 			lastProtectedId: protection.value?.lastProtectedId ?? 0,
 			isStoreUnreachable: false,
-			chargesMoney: billing.chargesMoney,
+			isFreeOfCharge: billing.isFreeOfCharge === true,
 
 			applyCache: () => inQueue(() => publish(get().entitlement, { isCertain: false })),
 
@@ -108,13 +104,12 @@ export function createPlusStore({ storage, attempt, billing, stats, notify }) {
 				}
 			},
 
-			loadProducts: () => unlessSlow(billing.getProducts()),
+			loadProducts: async () => unlessSlow(billing.getProducts()),
 
 			async purchase(productId) {
-				// The user needs time in the store's own sheet.
-				const patienceMs = 3 * STORE_PATIENCE_MS;
+				// No time limit: the user may be minutes in the store's own sheet, and then pay.
 				const request = () => billing.purchase(productId);
-				const outcome = await transact('The purchase did not go through', request, patienceMs);
+				const outcome = await outcomeOf(request).catch(reportAs('The purchase did not go through'));
 				if (outcome === 'cancelled') notify({ title: 'Purchase cancelled' });
 				if (outcome === 'free') notify({ title: 'The store has not confirmed the purchase' });
 				if (outcome === 'unsaved') notify(BOUGHT_BUT_UNSAVED);
@@ -123,7 +118,8 @@ export function createPlusStore({ storage, attempt, billing, stats, notify }) {
 			},
 
 			async restore() {
-				const outcome = await transact('Plus could not be restored', () => billing.restore());
+				const request = outcomeOf(() => billing.restore());
+				const outcome = await unlessSlow(request).catch(reportAs('Plus could not be restored'));
 				if (outcome === 'free') notify({ title: 'No active subscription was found' });
 				if (outcome === 'plus') notify({ title: 'Plus is restored' });
 			},

@@ -19,18 +19,24 @@ const createRecordStore = (record, attempt) =>
 			}),
 	}));
 
-const labelsOf = (records) => records.map(({ label }) => label);
+/** No Stats adapter hears of an event without consent, and none can fail what it counts. */
+const guardStats = (stats, hasConsent) => ({
+	async record(name) {
+		try {
+			if (hasConsent()) await stats.record(name);
+		} catch (error) {
+			console.info('Not counted:', error);
+		}
+	},
+});
 
 /** What the launch found wrong with the small records, for the notices on Home. */
 const createDamageStore = ({ damagedRecords, unreadableRecords }, attempt) =>
 	createStore((set, get) => ({
-		damagedLabels: labelsOf(damagedRecords),
-		unreadableLabels: labelsOf(unreadableRecords),
-		dismissDamaged: () => set({ damagedLabels: [] }),
-		recount: () =>
-			set({
-				unreadableLabels: labelsOf(unreadableRecords.filter((record) => record.isUnreadable)),
-			}),
+		damaged: damagedRecords,
+		unreadable: unreadableRecords,
+		dismissDamaged: () => set({ damaged: [] }),
+		recount: () => set({ unreadable: unreadableRecords.filter((record) => record.isUnreadable) }),
 		resetUnreadable: () =>
 			attempt('The reset did not work', async () => {
 				for (const record of unreadableRecords) if (record.isUnreadable) await record.reset();
@@ -41,15 +47,15 @@ const createDamageStore = ({ damagedRecords, unreadableRecords }, attempt) =>
 
 /** Loads what is stored and builds the stores: one run of the app. It never waits for Billing. */
 export async function openSession({
-	backend,
+	disk,
 	mayWrite,
 	notify,
 	withdraw,
 	createServices = createDefaultServices,
 }) {
-	const storage = await openStorage({ backend, mayWrite });
-	const { archive, enqueue } = storage;
-	const attempt = createAttempt(enqueue, notify, withdraw);
+	const storage = await openStorage(disk, mayWrite);
+	const { archive } = storage;
+	const attempt = createAttempt(notify, withdraw);
 	for (const record of storage.recordsToRewrite) {
 		await attempt(`Your ${record.label} could not be saved`, () => record.save(record.value));
 	}
@@ -58,12 +64,12 @@ export async function openSession({
 	const services = createServices({
 		cachedEntitlement: storage.entitlement.value,
 		wasSubscriber: storage.protection.value !== null,
-		hasConsent: () => settings.getState().value.statsConsent === true,
 	});
-	const { billing, adSlot, stats } = services;
+	const { billing, adSlot } = services;
+	const stats = guardStats(services.stats, () => settings.getState().value.statsConsent === true);
 
 	const plus = createPlusStore({ storage, attempt, billing, stats, notify });
-	const history = createHistoryStore({ archive, enqueue, attempt, plus });
+	const history = createHistoryStore({ archive, attempt, plus });
 	const damage = createDamageStore(storage, attempt);
 	// A purchase replaces an entitlement that could not be read.
 	if (storage.entitlement.isUnreadable) plus.subscribe(damage.getState().recount);
@@ -79,7 +85,7 @@ export async function openSession({
 	}
 
 	return {
-		services,
+		stats,
 		settings,
 		plus,
 		history,
@@ -93,7 +99,6 @@ export async function openSession({
 		async checkAndTidy() {
 			await plus.getState().check();
 			await history.getState().purge();
-			await history.getState().migrate();
 		},
 	};
 }

@@ -18,6 +18,7 @@ const DEVICES = {
 	'phone-day': { width: 390, height: 844, scheme: 'light', names: LONG, bars: IPHONE },
 	android: { width: 360, height: 640, scheme: 'dark', names: ['מכבי חיפה', 'Tigers'], bars: ANDROID },
 	small: { width: 320, height: 568, scheme: 'light', names: CAPITALS, bars: { top: 20 } },
+	'small-night': { width: 320, height: 568, scheme: 'dark', names: LONG, bars: { top: 20 } },
 	'small-large-text': { width: 320, height: 568, scheme: 'dark', names: WIDEST, bars: ANDROID, textScale: 2 },
 	landscape: { width: 844, height: 390, scheme: 'dark', names: SHORT, bars: IPHONE_ON_ITS_SIDE },
 	'small-landscape': { width: 568, height: 320, scheme: 'light', names: LONG, bars: ANDROID_ON_ITS_SIDE, textScale: 2 },
@@ -48,8 +49,6 @@ for (const [device, { width, height, scheme, names, bars, textScale }] of Object
 
 		async function inspect({ page }, screen) {
 			await page.evaluate(() => document.fonts.ready);
-			// The rally strip and Undo's caption draw a frame after the score.
-			await page.waitForTimeout(100);
 			const findFaults = async () => {
 				if (textScale) await page.evaluate(enlargeText, textScale);
 				return [
@@ -85,10 +84,23 @@ for (const [device, { width, height, scheme, names, bars, textScale }] of Object
 			await phone.play('AABABABBAABAA');
 			await phone.tap('fix');
 			await inspect(phone, '07-fix');
-			await phone.get('fix-set-1-B').fill('24');
-			await inspect(phone, '08-fix-error');
-			for (const id of ['fix-error', 'fix-points-A', 'fix-points-B']) {
-				await expect(phone.get(id)).toBeInViewport({ ratio: 1 });
+			const savePlace = await phone.get('confirm').boundingBox();
+			for (const [text, screen] of [
+				['24', '08-fix-warning'],
+				['25', '08-fix-error'],
+			]) {
+				await phone.get('fix-set-1-B').fill(text);
+				await inspect(phone, screen);
+				await expect(phone.get('fix-error')).toBeInViewport({ ratio: 1 });
+				expect(await phone.get('confirm').boundingBox()).toEqual(savePlace);
+			}
+			await phone.tap('cancel', 'end');
+			await inspect(phone, '08-end');
+			const endPlace = await phone.get('confirm').boundingBox();
+			for (const choice of ['end-winner-B', 'end-set']) {
+				await phone.tap(choice);
+				await inspect(phone, `08-${choice}`);
+				expect(await phone.get('confirm').boundingBox()).toEqual(endPlace);
 			}
 			await phone.tap('cancel', 'rule-line', 'format-bestOf3');
 			await inspect(phone, '09-rules');
@@ -96,12 +108,36 @@ for (const [device, { width, height, scheme, names, bars, textScale }] of Object
 			await phone.play('BBBBAAAAAAA');
 			await inspect(phone, '10-result');
 			expect(await phone.get('result-undo').boundingBox()).toEqual(undoPlace);
+			const headline = phone.get('result-headline').getByRole('heading');
+			expect(await fontSizeOf(headline)).toBeGreaterThanOrEqual(width > height ? 11 : 18);
+			expect((await headline.boundingBox()).x).toBeGreaterThanOrEqual(14);
 			await phone.tap('result-undo');
 			await inspect(phone, '11-match-point-and-redo');
 			await phone.tap('back');
 			await inspect(phone, '12-resume');
 			await phone.tap('resume', 'redo', 'done', 'match-row');
 			await inspect(phone, '13-detail');
+		});
+
+		test('a draw and a named winner fit', async ({ phone }) => {
+			await phone.open();
+			await phone.start('volleyball', sides, ['format-twoSets']);
+			await phone.play('AAB');
+			await phone.tap('end', 'end-set');
+			await inspect(phone, '14-end-first-set');
+			await phone.tap('confirm');
+			await phone.play('ABB');
+			await phone.tap('end', 'end-set', 'confirm');
+			await inspect(phone, '15-draw');
+			await phone.tap('done', 'match-row');
+			await inspect(phone, '16-draw-detail');
+			await phone.tap('detail-undo', 'end', 'end-winner-B', 'confirm');
+			await inspect(phone, '17-named-winner');
+			await phone.tap('done');
+			await phone.placeOf('match-row');
+			await inspect(phone, '18-named-winner-row');
+			await phone.tap('match-row');
+			await inspect(phone, '19-named-winner-detail');
 		});
 
 		test('the other screens fit', async ({ phone }) => {

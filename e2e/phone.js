@@ -75,14 +75,15 @@ function phoneOf(page) {
 			await page.waitForTimeout(DOUBLE_TAP.ms);
 		},
 
-		async doubleTap(id) {
+		async doubleTap(id, count = 2) {
 			const place = typeof id === 'string' ? await placeOf(id) : id;
 			const tap = [
 				['down', 0, place],
 				['wait', 40],
 				['up', 0],
+				['wait', 220],
 			];
-			await phone.perform([...tap, ['wait', 200], ...tap]);
+			await phone.perform(Array(count).fill(tap).flat());
 		},
 		hold: (id) =>
 			phone.perform([

@@ -29,6 +29,7 @@ test('a finger on a cue that goes away still counts', async ({ phone }) => {
 	await phone.play('ABABAB');
 	await phone.perform([
 		['down', 0, 'cue-B'],
+		['wait', 300],
 		['down', 1, 'half-A'],
 		['wait', 60],
 		['up', 1],
@@ -39,15 +40,13 @@ test('a finger on a cue that goes away still counts', async ({ phone }) => {
 });
 
 test('the picker, the toolbar and the result answer beside a resting finger', async ({ phone }) => {
-	await phone.start('volleyball');
-	const taps = ['first-serve-B', 'half-B', 'swap', 'end', 'confirm', 'result-undo'].flatMap(
-		(id) => [
-			['wait', 450],
-			['down', 1, id],
-			['wait', 60],
-			['up', 1],
-		],
-	);
+	await phone.start('squash', { 'rule-setsToWin': '1', 'rule-pointsPerSet': '2' });
+	const taps = ['first-serve-B', 'half-B', 'swap', 'half-B', 'result-undo'].flatMap((id) => [
+		['wait', 450],
+		['down', 1, id],
+		['wait', 60],
+		['up', 1],
+	]);
 	await phone.perform([['down', 0, 'half-A', -60], ...taps, ['up', 0]]);
 	await phone.expectPoints(0, 1);
 	await expect(phone.page.getByTestId(/^half-/).first()).toHaveAttribute('data-testid', 'half-B');
@@ -94,6 +93,31 @@ test('no tap or key scores behind a dialog', async ({ phone, page }) => {
 	await page.keyboard.press('Enter');
 	await phone.tap('cancel');
 	await phone.expectPoints(0, 0);
+});
+
+for (const [sport, taps] of Object.entries({
+	volleyball: Array(25).fill('half-A'),
+	tennis: Array(24).fill('half-A'),
+	basketball: ['add-A-2'],
+})) {
+	test(`in ${sport}, one Redo too many does nothing, however late it comes`, async ({ phone }) => {
+		await phone.start(sport);
+		await phone.tap(...taps);
+		const stored = await phone.stored();
+		await phone.tap('undo');
+		const place = await phone.placeOf('redo');
+		await phone.tap('redo');
+		await phone.doubleTap(place);
+		expect(await phone.stored()).toEqual(stored);
+	});
+}
+
+test('the focus moves into a dialog, and into the result', async ({ phone, page }) => {
+	await phone.start('soccer');
+	await phone.tap('end');
+	await expect(page.getByText('End the match?')).toBeFocused();
+	await phone.tap('confirm');
+	await expect(page.getByText('Draw', { exact: true })).toBeFocused();
 });
 
 test.describe('a double tap acts once', () => {
@@ -143,6 +167,14 @@ test.describe('a double tap acts once', () => {
 		await phone.tap('end', 'confirm');
 		await phone.doubleTap('done');
 		await expect(phone.get('sport-soccer')).toBeVisible();
+	});
+
+	test('and so does a triple tap on Cancel in End’s question', async ({ phone }) => {
+		await phone.start('volleyball');
+		await phone.tap('end');
+		await phone.doubleTap('cancel', 3);
+		await expect(phone.get('cancel')).toHaveCount(0);
+		await phone.expectPoints(0, 0);
 	});
 
 	test('on the × of a set in Fix', async ({ phone }) => {

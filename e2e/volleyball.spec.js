@@ -84,6 +84,36 @@ test('a short drag that scrolls a sheet presses nothing', async ({ phone, page }
 	await expect(phone.get('rule-setsToWin')).toHaveValue('3');
 });
 
+test('a finger that lands on + in Setup and scrolls 30 points makes no step', async ({ phone }) => {
+	await phone.tap('sport-volleyball');
+	await phone.drag('plus-setsToWin', 0, -30);
+	await expect(phone.get('rule-setsToWin')).toHaveValue('3');
+});
+
+test('Fix shows that it scrolls, and only what is in view answers', async ({ phone, page }) => {
+	await page.setViewportSize({ width: 568, height: 320 });
+	await phone.start('volleyball');
+	await phone.play('A'.repeat(25) + 'B'.repeat(50));
+	await phone.tap('fix');
+	await expect(phone.get('more-below')).toBeInViewport();
+	await phone.placeOf('fix-add-set-A');
+	await expect(phone.get('more-below')).toHaveCount(0);
+	await expect(phone.get('fix-serve-A')).not.toBeInViewport();
+	const { x, y, width, height } = await phone.get('fix-serve-A').boundingBox();
+	expect(y + height).toBeGreaterThan(2);
+	await page.touchscreen.tap(x + width / 2, y + height - 2);
+	await expect(phone.get('fix-serve-B')).toBeChecked();
+});
+
+test('typing within a number in a sheet leaves the cursor where it is', async ({ phone, page }) => {
+	await phone.start('volleyball');
+	await phone.tap('fix');
+	await phone.get('fix-points-A').fill('3');
+	await page.keyboard.press('Home');
+	await page.keyboard.type('12');
+	await expect(phone.get('fix-points-A')).toHaveValue('123');
+});
+
 test('a stepper stays under the thumb as the rules’ words and fields change', async ({ phone }) => {
 	await phone.page.setViewportSize({ width: 320, height: 568 });
 	await phone.tap('sport-volleyball');
@@ -101,11 +131,11 @@ test('Resume is in view after a match is reopened from its row', async ({ phone 
 	await expect(phone.get('resume')).toBeInViewport({ ratio: 1 });
 });
 
-test('beside a right-to-left name, each score stays by its own side', async ({ phone, page }) => {
+test('beside a right-to-left name, each score stays by its own side', async ({ phone }) => {
 	await phone.start('soccer', { 'name-input-A': 'מכבי חיפה' });
 	await phone.play('AAAB');
 	await phone.tap('end');
-	const lefts = await page.getByText('The result will be').evaluate(({ firstChild: text }) =>
+	const lefts = await phone.get('outcome').evaluate(({ firstChild: text }) =>
 		['מ', '3', '1'].map((character) => {
 			const range = document.createRange();
 			range.setStart(text, text.data.indexOf(character));

@@ -9,7 +9,7 @@ import { useSession } from './useSession';
 
 /** `progress` runs from 0 to 1 during an export, and is null otherwise. */
 export function useCsvExport() {
-	const { history, services } = useSession();
+	const { history, stats } = useSession();
 	const [isBusy, run] = useBusy();
 	const [progress, setProgress] = useState(0);
 
@@ -17,8 +17,9 @@ export function useCsvExport() {
 		setProgress(0);
 		try {
 			const { csv, unreadable } = await history.getState().buildCsv(setProgress);
+			if (!csv) return;
 			await shareCsv(`score-keeper-${dayjs().format('YYYY-MM-DD')}.csv`, csv);
-			services.stats.record('csv_exported');
+			stats.record('csv_exported');
 			if (unreadable > 0) {
 				const detail = `${countOf(unreadable, 'match', 'matches')} could not be read.`;
 				notify({ title: 'The export is not complete', detail, isError: true });

@@ -6,8 +6,8 @@ const PAGE_SIZE = 30;
 /** Ended matches, newest first. Each `loadMore` adds a page. */
 export function useHistoryPages() {
 	const readPage = useHistory((state) => state.readPage);
-	const deletedIds = useHistory((state) => state.deletedIds);
-	const [list, setList] = useState({ summaries: [], nextId: null, hasFailed: false });
+	const edited = useHistory((state) => state.edited);
+	const [list, setList] = useState({ summaries: [], nextId: null });
 	const requestedId = useRef(undefined);
 	const { nextId } = list;
 
@@ -18,18 +18,15 @@ export function useHistoryPages() {
 		if (!page) requestedId.current = undefined;
 		setList((before) =>
 			page
-				? {
-						summaries: [...before.summaries, ...page.summaries],
-						nextId: page.nextId,
-						hasFailed: false,
-					}
+				? { ...page, summaries: [...before.summaries, ...page.summaries] }
 				: { ...before, hasFailed: true },
 		);
 	}, [nextId, readPage]);
 
 	const summaries = useMemo(
-		() => list.summaries.filter(({ id }) => !deletedIds.includes(id)),
-		[list.summaries, deletedIds],
+		() =>
+			list.summaries.map((one) => (edited.has(one.id) ? edited.get(one.id) : one)).filter(Boolean),
+		[list.summaries, edited],
 	);
 
 	const isBare = summaries.length === 0;

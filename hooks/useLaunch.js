@@ -4,7 +4,7 @@ import { claimTab } from '../helpers/device/claimTab';
 import { notify, withdraw } from '../helpers/device/notify';
 
 /** Opens a session, and closes it to writes as soon as another browser tab opens one. */
-export function useLaunch({ backend, createServices }) {
+export function useLaunch({ disk, createServices }) {
 	const [launches, setLaunches] = useState(0);
 	const [state, setState] = useState({});
 
@@ -14,7 +14,7 @@ export function useLaunch({ backend, createServices }) {
 			isWriter = false;
 			setState({ isInOtherTab: true });
 		});
-		openSession({ backend, createServices, notify, withdraw, mayWrite: () => isWriter }).then(
+		openSession({ disk, createServices, notify, withdraw, mayWrite: () => isWriter }).then(
 			(session) => {
 				if (!isWriter) return;
 				setState({ session });
@@ -26,7 +26,7 @@ export function useLaunch({ backend, createServices }) {
 			isWriter = false;
 			release();
 		};
-	}, [backend, createServices, launches]);
+	}, [disk, createServices, launches]);
 
 	function relaunch() {
 		setState({});

@@ -5,7 +5,7 @@ import { useBusy } from './useBusy';
 import { useSession } from './useSession';
 
 /** The summary of the match that another would have to replace. */
-export function findMatchInProgress(session) {
+function findMatchInProgress(session) {
 	const { match } = session.match.getState();
 	if (match && isInProgress(match.score)) return summaryOf(match);
 	return session.history.getState().unfinished.find(({ id }) => id !== match?.id);
@@ -13,32 +13,27 @@ export function findMatchInProgress(session) {
 
 /**
  * Starts or reopens a match through `putOnBoard(abandonId)`, then shows it with Home behind it.
- * While another match is in progress, `question` holds the props for AbandonDialog.
+ * Beside a match in progress, or for an `oldResult`, `question` first holds AbandonDialog's props.
  */
 export function useOpenOnBoard(putOnBoard) {
 	const session = useSession();
 	const navigation = useNavigation();
-	const [inTheWay, setInTheWay] = useState(null);
+	const [question, setQuestion] = useState(null);
 	const [, run] = useBusy();
 
 	const proceed = (abandonId) =>
 		run(async () => {
-			setInTheWay(null);
+			setQuestion(null);
 			if (!(await putOnBoard(abandonId))) return;
 			const [home] = navigation.getState().routes;
 			navigation.reset({ index: 1, routes: [home, { name: 'Scoreboard' }] });
 		});
 
-	return {
-		open() {
-			const summary = findMatchInProgress(session);
-			if (summary) setInTheWay(summary);
-			else proceed(null);
-		},
-		question: inTheWay && {
-			summary: inTheWay,
-			onConfirm: () => proceed(inTheWay.id),
-			onCancel: () => setInTheWay(null),
-		},
-	};
+	function open(oldResult) {
+		const inTheWay = findMatchInProgress(session);
+		const onConfirm = () => proceed(inTheWay?.id);
+		if (!inTheWay && !oldResult) onConfirm();
+		else setQuestion({ inTheWay, oldResult, onConfirm, onCancel: () => setQuestion(null) });
+	}
+	return { open, question };
 }

@@ -23,8 +23,9 @@ export function checkRecordedMatch({
 	if (!sportOf(sport)) throw new Error(`unknown sport "${sport}"`);
 	if (!/^[AB]*$/.test(rallies)) throw new Error('rallies must be a string of A and B');
 	const problems = [];
-	const { startingScore: setsStartAt = 0, ...others } = rules ?? {};
-	let score = openingScore(sport, rulesWithDefaults(sport, { setsStartAt, ...others }));
+	const unknown = Object.keys(rules ?? {}).find((key) => !(key in sportOf(sport).preset));
+	if (unknown) throw new Error(`unknown rule "${unknown}"`);
+	let score = openingScore(sport, rulesWithDefaults(sport, rules));
 	const play = (event) => {
 		const isAllowed = allows(score, event);
 		if (isAllowed) score = applyEvent(score, event);

@@ -23,7 +23,7 @@ export async function launchApp({ mount, unmount }, prepare) {
 	}
 
 	async function launch() {
-		await mount(<App backend={app.disk} createServices={createTestServices} />);
+		await mount(<App disk={app.disk} createServices={createTestServices} />);
 		await wait();
 	}
 

@@ -9,6 +9,9 @@ const CELL = 100;
 let roots = [];
 let dispatch;
 
+/** Called each time that React hands the phone a new screen. */
+export const onCommit = jest.fn();
+
 const clone = (node, children, props) => ({
 	...node,
 	children,
@@ -25,7 +28,10 @@ global.nativeFabricUIManager = {
 	createChildSet: () => [],
 	appendChild: (parent, child) => parent.children.push(child),
 	appendChildToSet: (set, child) => set.push(child),
-	completeRoot: (_, set) => (roots = set),
+	completeRoot(_, set) {
+		roots = set;
+		onCommit();
+	},
 	registerEventHandler: (handler) => (dispatch = handler),
 	setIsJSResponder() {},
 	dispatchCommand() {},
@@ -94,7 +100,7 @@ export const unmount = () => act(async () => Fabric.stopSurface(SURFACE));
 export const propsOf = (node) => node.fiber.stateNode.canonical.currentProps;
 
 /** The nodes from the root down to the topmost one with this test ID. */
-function pathTo(id, nodes = roots) {
+export function pathTo(id, nodes = roots) {
 	for (const node of [...nodes].reverse()) {
 		const path = node.props?.testID === id ? [] : pathTo(id, node.children);
 		if (path) return [node, ...path];

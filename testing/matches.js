@@ -1,5 +1,6 @@
 import * as scoring from '../helpers/scoring';
 import { rulesWithDefaults } from '../helpers/sports/catalog';
+import { encodeMatch, matchOf, readMatchRecord } from '../helpers/storage/matchRecord';
 
 export const BLUE = { name: 'Blue', color: '#1D4ED8', playerId: null };
 export const RED = { name: 'Red', color: '#C81E1E', playerId: null };
@@ -52,6 +53,10 @@ export function acted(match, { gap, ...action }) {
 	if (action.type === 'redo') return scoring.redone(match);
 	if (action.type === 'swap') return scoring.withSwap(match);
 	if (action.type === 'pick') return scoring.withPick(match, action.side);
+	if (action.type === 'fix') return scoring.withFix(match, action, after(match, gap));
 	if (action.type === 'rules') return scoring.withRules(match, action.rules, after(match, gap));
 	return logged(match, action, gap);
 }
+
+/** The match as it is stored and read back. */
+export const relaunched = (match) => matchOf(readMatchRecord(match.id, encodeMatch(match)));

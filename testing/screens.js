@@ -58,7 +58,19 @@ export async function openApp({ consent = 'consent-decline', prepare } = {}) {
 	return app;
 }
 
+export const times = (count, id) => Array(count).fill(id);
+
+/** The share text of each match in a list. */
+export const rows = () =>
+	screen.getAllByTestId('match-row').map(({ props }) => props.accessibilityLabel.split(', ')[0]);
+
 export const buyPlus = () => tap('history-link', 'buy-plus_yearly');
+
+export async function addTeam(name, color = 'Teal') {
+	await tap('players-link', 'add-player');
+	type('player-name', name);
+	await tap(`color-${color}`, 'confirm', 'back');
+}
 
 export async function playSoccer() {
 	await start('soccer');

@@ -19,6 +19,15 @@ const resting = (id, steps, before = 2000) => [
 	['wait', 2000],
 	['up', 0],
 ];
+const overlapping = (id, gap) => [
+	['down', 0, 'half-A'],
+	['wait', gap],
+	['down', 1, id],
+	['wait', 40],
+	['up', 0],
+	['wait', 40],
+	['up', 1],
+];
 const together = (count) => {
 	const ids = [...Array(count).keys()];
 	return [
@@ -36,7 +45,10 @@ exports.TOUCH_SCENARIOS = [
 	['rest on A, Undo three times', resting('half-A', times(3, tap('undo'))), '2:1'],
 	['rest on Undo, tap B three times', resting('undo', times(3, tap('half-B'))), '3:6'],
 	['rest on the rule line, tap B twice', resting('rule-line', times(2, tap('half-B'))), '3:5'],
-	['A down, B down, A up, B up', [['down', 0, 'half-A'], ['wait', 40], ['down', 1, 'half-B'], ['wait', 40], ['up', 0], ['wait', 40], ['up', 1]], '4:4'],
+	['A down, B down 250 ms later, A up, B up', overlapping('half-B', 250), '4:4'],
+	['a hand across both halves', overlapping('half-B', 40), '3:3'],
+	['a hand across a half and Undo', overlapping('undo', 40), '3:3'],
+	['a third finger joins two on A, after the first has lifted', [['down', 0, 'half-A'], ['wait', 60], ['down', 1, 'half-A', 45], ['wait', 30], ['up', 0], ['wait', 30], ['down', 2, 'half-A', -45], ['wait', 40], ['up', 1], ['up', 2]], '4:3'],
 	['a swipe down A', [['down', 0, 'half-A'], ...times(10, [['wait', 16], ['move', 0, 0, 22]]), ['up', 0]], '3:3'],
 	['rest on A, slide out and back', [['down', 0, 'half-A'], ['wait', 2000], ['move', 0, 200, 0], ['wait', 50], ['move', 0, -200, 0], ['up', 0]], '3:3'],
 	['a quick slide out and back', [['down', 0, 'half-A'], ['move', 0, 200, 0], ['wait', 50], ['move', 0, -200, 0], ['up', 0]], '3:3'],

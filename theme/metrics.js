@@ -11,6 +11,9 @@ export const HEIGHTS = { banner: 50, lowBanner: 32, setStrip: 32, playRow: 56, t
 export const PAGE_TEXT_SCALE = 2;
 export const BOARD_TEXT_SCALE = 1.3;
 
+export const ROW = { flexDirection: 'row', alignItems: 'center' };
+export const CENTRED = { alignItems: 'center', justifyContent: 'center' };
+
 export const cardOf = (palette) => ({
 	backgroundColor: palette.card,
 	borderColor: palette.line,

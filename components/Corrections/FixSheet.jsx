@@ -1,39 +1,42 @@
 import { useState } from 'react';
-import { useStore } from 'zustand';
-import { createFixForm } from '../../context/createFixForm';
-import { hasServer, withFix } from '../../helpers/scoring';
-import { useBusy } from '../../hooks/useBusy';
-import { useMatch } from '../../hooks/useSession';
-import AppDialog, { useDialogWidth } from '../Shared/AppDialog';
-import FixHeader, { selectShownProblem } from './FixHeader';
-import { FixServeRow, FixSetRows } from './FixBody';
+import { StyleSheet, View } from 'react-native';
+import { fixDraftOf, readFixDraft } from '../../helpers/board';
+import { serverOf, withFix } from '../../helpers/scoring';
+import { drawnOrder } from '../../helpers/sides/sides';
+import CorrectionDialog from './CorrectionDialog';
+import FixHalf from './FixHalf';
+import FixSets from './FixSets';
 
-export default function FixSheet({ onClose }) {
-	const match = useMatch((state) => state.match);
-	const applyFix = useMatch((state) => state.fix);
-	const [form] = useState(() => createFixForm(match.score));
-	const isWrong = useStore(form, (state) => Boolean(selectShownProblem(state)));
-	const { contentWidth } = useDialogWidth(true);
-	const [, run] = useBusy();
-
-	async function save() {
-		const { fix, trySave } = form.getState();
-		if (!fix) trySave();
-		else if (withFix(match, fix, 0) === match || (await applyFix(fix))) onClose();
-	}
+export default function FixSheet({ match, onClose }) {
+	const [draft, setDraft] = useState(() => fixDraftOf(match.score));
+	const { fix, points, problem } = readFixDraft(match.score, draft);
+	const change = (before, at) => withFix(before, fix, at);
+	const server = draft.server ?? serverOf(change(match, 0).score);
 
 	return (
-		<AppDialog
+		<CorrectionDialog
 			isSheet
 			title="Fix the score"
-			header={(isTight) => (
-				<FixHeader form={form} match={match} width={contentWidth} isTight={isTight} />
-			)}
-			confirm={{ label: 'Save', disabled: isWrong, onPress: () => run(save) }}
+			errorID="fix-error"
+			change={change}
+			problem={problem}
 			onCancel={onClose}
 		>
-			{hasServer(match.score) && <FixServeRow form={form} match={match} />}
-			<FixSetRows form={form} match={match} />
-		</AppDialog>
+			<View style={styles.board}>
+				{drawnOrder(match.swapped).map((side) => (
+					<FixHalf
+						key={side}
+						match={match}
+						side={side}
+						points={points[side.toLowerCase()]}
+						serves={side === server}
+						setDraft={setDraft}
+					/>
+				))}
+			</View>
+			<FixSets match={match} sets={draft.sets} wrongRow={problem?.row} setDraft={setDraft} />
+		</CorrectionDialog>
 	);
 }
+
+const styles = StyleSheet.create({ board: { flexDirection: 'row', gap: 4 } });

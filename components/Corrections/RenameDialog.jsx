@@ -2,18 +2,16 @@ import { useState } from 'react';
 import { readName } from '../../helpers/sides/names';
 import { rivalOf, sideOf } from '../../helpers/sides/sides';
 import { useBusy } from '../../hooks/useBusy';
-import { useMatch } from '../../hooks/useSession';
 import AppDialog from '../Shared/AppDialog';
-import ErrorText from '../Shared/ErrorText';
+import { ErrorText } from '../Shared/AppText';
 import TextField from '../Shared/TextField';
 
-export default function RenameDialog({ side, onClose }) {
-	const rename = useMatch((state) => state.rename);
-	const current = useMatch((state) => sideOf(state.match, side).name);
-	const rival = useMatch((state) => sideOf(state.match, rivalOf(side)).name);
+/** `match` may be a Summary. `rename(side, name)` resolves to whether the name was stored. */
+export default function RenameDialog({ match, side, rename, onClose }) {
+	const current = sideOf(match, side).name;
 	const [text, setText] = useState(current);
 	const [, run] = useBusy();
-	const { name, error } = readName(text, rival);
+	const { name, error } = readName(text, sideOf(match, rivalOf(side)).name);
 
 	// It stays open if the write fails, so the typed name is not lost.
 	const save = () => run(async () => (await rename(side, name)) && onClose());

@@ -1,54 +1,27 @@
 import { useState } from 'react';
-import { useStore } from 'zustand';
-import { createRuleForm, rememberDraft, rememberedDraft } from '../../context/createRuleForm';
 import { findRulesProblem, withRules } from '../../helpers/scoring';
-import { draftInForce } from '../../helpers/sports/ruleDraft';
-import { useBusy } from '../../hooks/useBusy';
-import { useMatch, useSession } from '../../hooks/useSession';
-import AppDialog from '../Shared/AppDialog';
-import ErrorText from '../Shared/ErrorText';
-import RuleForm, { selectWrongField } from '../Rules/RuleForm';
+import { draftInForce, readDraft, rememberedDraft } from '../../helpers/sports/ruleDraft';
+import { useRecord } from '../../hooks/useSession';
+import RuleForm from '../Rules/RuleForm';
+import CorrectionDialog from './CorrectionDialog';
 
-export default function RulesSheet({ onClose }) {
-	const { drafts } = useSession();
-	const match = useMatch((state) => state.match);
-	const changeRules = useMatch((state) => state.changeRules);
-	const { sport, score } = match;
-	const [form] = useState(() =>
-		createRuleForm(sport, draftInForce(score, rememberedDraft(drafts, sport))),
-	);
-	const wrongField = useStore(form, selectWrongField);
-	const refusal = useStore(form, ({ rules }) => rules && findRulesProblem(score, rules));
-	const [, run] = useBusy();
-
-	async function save() {
-		const { rules, draft } = form.getState();
-		if (withRules(match, rules, 0) !== match) {
-			if (!(await changeRules(rules))) return;
-			rememberDraft(drafts, sport, draft);
-		}
-		onClose();
-	}
+export default function RulesSheet({ match: { sport, score }, onClose }) {
+	const [drafts] = useRecord('drafts');
+	const [draft, setDraft] = useState(() => draftInForce(score, rememberedDraft(drafts, sport)));
+	const { rules, wrongField } = readDraft(sport, draft);
+	const message = rules ? findRulesProblem(score, rules) : `Correct “${wrongField}” to save`;
 
 	return (
-		<AppDialog
+		<CorrectionDialog
 			isSheet
 			isTall
 			title="Rules from now on"
-			footer={
-				<>
-					<ErrorText testID="rule-error" message={refusal} />
-					<ErrorText message={wrongField && `Correct “${wrongField}” to save`} />
-				</>
-			}
-			confirm={{
-				label: 'Save',
-				disabled: Boolean(wrongField || refusal),
-				onPress: () => run(save),
-			}}
+			errorID={rules ? 'rule-error' : undefined}
+			change={(before, at) => withRules(before, rules, at)}
+			problem={message && { message }}
 			onCancel={onClose}
 		>
-			<RuleForm form={form} />
-		</AppDialog>
+			<RuleForm sport={sport} draft={draft} setDraft={setDraft} />
+		</CorrectionDialog>
 	);
 }

@@ -1,12 +1,13 @@
-import { useCallback, useDeferredValue, useState } from 'react';
+import { useState } from 'react';
 import { FlatList, StyleSheet } from 'react-native';
 import { useCsvExport } from '../../hooks/useCsvExport';
 import { useHistoryPages } from '../../hooks/useHistoryPages';
 import { useHistory, useIsPlus } from '../../hooks/useSession';
+import { useLapseWords } from '../../hooks/useTier';
+import UnreadableNotice from '../Results/UnreadableNotice';
 import AppButton from '../Shared/AppButton';
 import AppText from '../Shared/AppText';
 import Page, { pageStyles } from '../Shared/Page';
-import UnreadableNotice from '../Results/UnreadableNotice';
 import DeleteMatchDialog from './DeleteMatchDialog';
 import SwipeRow, { SwipeArea } from './SwipeRow';
 
@@ -25,33 +26,23 @@ function ExportButton({ isEmpty }) {
 
 function MatchList() {
 	const { summaries, loadMore, isComplete, hasFailed } = useHistoryPages();
-	const unreadableIds = useHistory((state) => state.unreadableIds);
+	const unreadable = useHistory((state) => state.unreadable);
 	const [toDelete, setToDelete] = useState(null);
-	// Setting up the swipes takes as long as drawing the rows, so the first rows are shown before it.
-	const canSwipe = useDeferredValue(summaries.length > 0);
-	const renderRow = useCallback(
-		({ item }) => <SwipeRow summary={item} canSwipe={canSwipe} onDelete={setToDelete} />,
-		[canSwipe],
-	);
 
 	return (
-		<Page
-			title="History"
-			action={<ExportButton isEmpty={summaries.length === 0} />}
-			scrolls={false}
-		>
+		<Page title="History" action={<ExportButton isEmpty={summaries.length === 0} />} isList>
 			<SwipeArea style={styles.fill}>
 				<FlatList
 					testID="history-list"
 					data={summaries}
 					keyExtractor={({ id }) => String(id)}
-					renderItem={renderRow}
+					renderItem={({ item }) => <SwipeRow summary={item} onDelete={setToDelete} />}
 					onEndReached={loadMore}
 					initialNumToRender={8}
 					windowSize={7}
 					contentContainerStyle={pageStyles.content}
 					ListHeaderComponent={
-						unreadableIds.length ? <UnreadableNotice ids={unreadableIds} /> : null
+						unreadable.length ? <UnreadableNotice unreadable={unreadable} /> : null
 					}
 					ListEmptyComponent={
 						isComplete ? (
@@ -69,10 +60,11 @@ function MatchList() {
 }
 
 export default function HistoryScreen({ navigation }) {
+	const lapse = useLapseWords();
 	if (useIsPlus()) return <MatchList />;
 	return (
 		<Page title="History">
-			<AppText>Plus has ended. Your history is kept, and opens again when you subscribe.</AppText>
+			<AppText>{lapse}</AppText>
 			<AppButton kind="main" label="See plans" onPress={() => navigation.navigate('Paywall')} />
 		</Page>
 	);

@@ -1,38 +1,18 @@
-import dayjs from 'dayjs';
 import { useEffect, useState } from 'react';
 import { StyleSheet, View } from 'react-native';
-import { durationWords } from '../../helpers/results/resultWords';
-import { rulesInWords } from '../../helpers/sports/ruleWords';
+import { endedBefore, midnightBefore } from '../../helpers/plus/retention';
 import { useOpenOnBoard } from '../../hooks/useOpenOnBoard';
-import { usePlusGate } from '../../hooks/usePlusGate';
 import { useSafeWindow } from '../../hooks/useSafeWindow';
 import { useHistory, useHoldOnScreen, useMatch } from '../../hooks/useSession';
+import { usePlusGate } from '../../hooks/useTier';
 import AbandonDialog from '../Corrections/AbandonDialog';
+import ResultCard from '../Results/ResultCard';
+import ShareDialog from '../Results/ShareDialog';
 import AppButton from '../Shared/AppButton';
 import AppText from '../Shared/AppText';
 import Page from '../Shared/Page';
-import ResultCard from '../Results/ResultCard';
-import ShareDialog from '../Results/ShareDialog';
 import DeleteMatchDialog from './DeleteMatchDialog';
-
-function Details({ summary, width }) {
-	const facts = {
-		Started: dayjs(summary.startedAt).format('dddd D MMMM YYYY, HH:mm'),
-		Duration: durationWords(summary),
-		Rules: rulesInWords(summary.sport, summary.rules),
-	};
-	return (
-		<>
-			<ResultCard summary={summary} width={width} />
-			{Object.entries(facts).map(([name, words]) => (
-				<View key={name}>
-					<AppText kind="soft">{name}</AppText>
-					<AppText>{words}</AppText>
-				</View>
-			))}
-		</>
-	);
-}
+import MatchFacts from './MatchFacts';
 
 function Actions({ summary, navigation, isLow }) {
 	const { isPlus, gate } = usePlusGate();
@@ -54,7 +34,7 @@ function Actions({ summary, navigation, isLow }) {
 			<AppButton
 				label="Undo and reopen"
 				testID="detail-undo"
-				onPress={open}
+				onPress={() => open(endedBefore(summary, midnightBefore(Date.now())) && summary)}
 				style={styles.action}
 			/>
 			<AppButton kind="danger" label="Delete" testID="delete" onPress={() => setDialog('delete')} />
@@ -75,11 +55,12 @@ export default function MatchDetailScreen({ route, navigation }) {
 	const { id } = route.params;
 	const { pageWidth, height } = useSafeWindow();
 	const readSummary = useHistory((state) => state.readSummary);
-	const [summary, setSummary] = useState(undefined);
+	const [stored, setStored] = useState(undefined);
+	const summary = useHistory((state) => state.edited.get(id)) ?? stored;
 	useHoldOnScreen(id);
 
 	useEffect(() => {
-		readSummary(id).then(setSummary);
+		readSummary(id).then(setStored);
 	}, [id, readSummary]);
 
 	const actions = summary && (
@@ -87,7 +68,8 @@ export default function MatchDetailScreen({ route, navigation }) {
 	);
 	return (
 		<Page title="Match" footer={actions}>
-			{summary && <Details summary={summary} width={pageWidth} />}
+			{summary && <ResultCard summary={summary} width={pageWidth} />}
+			{summary && <MatchFacts summary={summary} />}
 			{summary !== undefined && !summary && <AppText>This match could not be read.</AppText>}
 		</Page>
 	);

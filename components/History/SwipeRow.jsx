@@ -2,17 +2,17 @@ import dayjs from 'dayjs';
 import { memo, useRef } from 'react';
 import { Platform, View } from 'react-native';
 import { GestureHandlerRootView, Swipeable } from 'react-native-gesture-handler';
-import { RADIUS } from '../../theme/metrics';
+import { CENTRED, RADIUS } from '../../theme/metrics';
 import { themedStyles, usePalette } from '../../theme/palette';
+import { MatchRow } from '../Results/MatchCard';
 import Icon from '../Shared/Icon';
-import MatchRow from '../Results/MatchRow';
 
 const DELETE_ACTION = [{ name: 'delete', label: 'Delete' }];
 
 export const SwipeArea = GestureHandlerRootView;
 
 /** The only user of gesture-handler, whose plain Swipeable is gone in its version 3. */
-function SwipeRow({ summary, canSwipe, onDelete }) {
+function SwipeRow({ summary, onDelete }) {
 	const styles = useStyles();
 	const palette = usePalette();
 	const swipeable = useRef(null);
@@ -22,15 +22,6 @@ function SwipeRow({ summary, canSwipe, onDelete }) {
 		onDelete(summary);
 	}
 
-	const row = (
-		<MatchRow
-			summary={summary}
-			when={dayjs(summary.startedAt).format('D MMM YYYY, HH:mm')}
-			accessibilityActions={DELETE_ACTION}
-			onAccessibilityAction={() => onDelete(summary)}
-		/>
-	);
-	if (!canSwipe) return row;
 	return (
 		<Swipeable
 			ref={swipeable}
@@ -44,7 +35,12 @@ function SwipeRow({ summary, canSwipe, onDelete }) {
 				</View>
 			)}
 		>
-			{row}
+			<MatchRow
+				summary={summary}
+				when={dayjs(summary.startedAt).format('D MMM YYYY, HH:mm')}
+				accessibilityActions={DELETE_ACTION}
+				onAccessibilityAction={() => onDelete(summary)}
+			/>
 		</Swipeable>
 	);
 }
@@ -52,11 +48,5 @@ function SwipeRow({ summary, canSwipe, onDelete }) {
 export default memo(SwipeRow);
 
 const useStyles = themedStyles((palette) => ({
-	behind: {
-		width: 96,
-		alignItems: 'center',
-		justifyContent: 'center',
-		borderRadius: RADIUS,
-		backgroundColor: palette.danger,
-	},
+	behind: { ...CENTRED, width: 96, borderRadius: RADIUS, backgroundColor: palette.danger },
 }));

@@ -1,49 +1,43 @@
 import { useStore } from 'zustand';
 import { useHistory, useRecord, useSession } from '../../hooks/useSession';
+import UnreadableNotice from '../Results/UnreadableNotice';
 import AskFirstButton from '../Shared/AskFirstButton';
 import Notice from '../Shared/Notice';
-import UnreadableNotice from '../Results/UnreadableNotice';
+
+const labelsOf = (records) => records.map(({ label }) => label).join(' and ');
 
 export default function DamageNotices() {
-	const damage = useStore(useSession().damage);
-	const [damaged, unreadable] = [damage.damagedLabels, damage.unreadableLabels].map((labels) =>
-		labels.join(' and '),
-	);
-	const [{ seenUnreadableIds }, updateSettings] = useRecord('settings');
-	const unseenIds = useHistory((state) => state.unreadableIds).filter(
-		(id) => !seenUnreadableIds.includes(id),
-	);
-
-	const noteSeen = () =>
-		updateSettings((settings) => ({
-			...settings,
-			seenUnreadableIds: [...seenUnreadableIds, ...unseenIds],
-		}));
+	const { damaged, unreadable, dismissDamaged, resetUnreadable } = useStore(useSession().damage);
+	const [{ seenUnreadableIds: seen }, updateSettings] = useRecord('settings');
+	const unseen = useHistory((state) => state.unreadable).filter(({ id }) => !seen.includes(id));
+	const seenUnreadableIds = [...seen, ...unseen.map(({ id }) => id)];
 
 	return (
 		<>
-			<UnreadableNotice ids={unseenIds} onDismiss={noteSeen} />
-			{unreadable !== '' && (
-				<Notice
-					testID="unreadable-notice"
-					text={`Your ${unreadable} could not be read, and are left as they are. Close the app and open it again. If that does not help, reset them.`}
-				>
-					<AskFirstButton
-						verb="Reset"
-						testID="reset-unreadable"
-						title="Reset what cannot be read?"
-						text={`What is stored of your ${unreadable} will be gone for good, and so may any match that cannot be read now.`}
-						onConfirm={damage.resetUnreadable}
-					/>
-				</Notice>
-			)}
-			{damaged !== '' && (
-				<Notice
-					testID="repair-notice"
-					text={`Damage was found in your ${damaged}. What could not be read was reset, and no match was changed.`}
-					onDismiss={damage.dismissDamaged}
+			<UnreadableNotice
+				unreadable={unseen}
+				onDismiss={() => updateSettings((settings) => ({ ...settings, seenUnreadableIds }))}
+			/>
+			<Notice
+				testID="unreadable-notice"
+				text={`Your ${labelsOf(unreadable)} could not be read, and are left as they are. Close the app and open it again. If that does not help, reset them.`}
+				faults={unreadable}
+			>
+				<AskFirstButton
+					label="Reset"
+					verb="Reset"
+					testID="reset-unreadable"
+					title="Reset what cannot be read?"
+					text={`What is stored of your ${labelsOf(unreadable)} will be gone for good, and so may any match that cannot be read now.`}
+					onConfirm={resetUnreadable}
 				/>
-			)}
+			</Notice>
+			<Notice
+				testID="repair-notice"
+				text={`Damage was found in your ${labelsOf(damaged)}. What could not be read was reset, and no match was changed.`}
+				faults={damaged}
+				onDismiss={dismissDamaged}
+			/>
 		</>
 	);
 }

@@ -2,9 +2,10 @@ import { useFocusEffect, useNavigation } from '@react-navigation/native';
 import { useCallback, useEffect, useState } from 'react';
 import { spokenScore, stageWords } from '../../helpers/board';
 import { shareText } from '../../helpers/results/resultWords';
-import { liveTableOf, setTableOf } from '../../helpers/results/setTable';
+import { liveTableOf } from '../../helpers/results/setTable';
 import { summaryOf } from '../../helpers/scoring';
 import { sportOf } from '../../helpers/sports/catalog';
+import { joinParts } from '../../helpers/sports/ruleWords';
 import { useHistory, useSession } from '../../hooks/useSession';
 import MatchCard from '../Results/MatchCard';
 
@@ -22,14 +23,15 @@ function useMatchWhileFocused() {
 }
 
 function ResumeCard({ summary, spoken, ...props }) {
-	const title = `Resume ${sportOf(summary.sport).label.toLowerCase()}`;
+	const { sport, setsA, setsB } = summary;
+	const title = `Resume ${sportOf(sport).label.toLowerCase()}`;
 	return (
 		<MatchCard
 			isMain
 			label={`${title}. ${spoken}`}
 			title={title}
-			aside={stageWords(summary)}
-			sides={summary}
+			aside={joinParts(stageWords(summary), setsA + setsB > 0 && `${setsA}–${setsB} in sets`)}
+			summary={summary}
 			{...props}
 		/>
 	);
@@ -64,7 +66,6 @@ export default function ResumeCards({ onNewMatch }) {
 					testID={currentId || index ? 'resume-other' : 'resume'}
 					summary={summary}
 					spoken={shareText(summary)}
-					columns={setTableOf(summary)}
 					onPress={async () => (await resume(summary.id)) && showBoard()}
 				/>
 			))}

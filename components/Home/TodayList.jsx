@@ -1,11 +1,11 @@
 import { useNavigation } from '@react-navigation/native';
 import dayjs from 'dayjs';
 import { StyleSheet, View } from 'react-native';
-import { usePlusGate } from '../../hooks/usePlusGate';
-import { useHistory, usePlus } from '../../hooks/useSession';
+import { useHistory } from '../../hooks/useSession';
+import { useMidnightWords, usePlusGate } from '../../hooks/useTier';
+import { MatchRow } from '../Results/MatchCard';
 import AppButton from '../Shared/AppButton';
 import AppText from '../Shared/AppText';
-import MatchRow from '../Results/MatchRow';
 
 // A clock that was once wrong leaves an end in the future.
 const endWords = (end) => end.format(end.isSame(dayjs(), 'day') ? 'HH:mm' : 'D MMM, HH:mm');
@@ -14,15 +14,14 @@ export default function TodayList() {
 	const navigation = useNavigation();
 	const { isPlus, gate } = usePlusGate();
 	const today = useHistory((state) => state.today);
-	const lastProtectedId = usePlus((state) => state.lastProtectedId);
-	const goesAtMidnight = today.some(({ id }) => id > lastProtectedId);
+	const midnight = useMidnightWords(Math.max(...today.map(({ id }) => id)));
 
 	return (
 		<>
 			<View style={styles.heading}>
 				<AppText kind="section" testID="today-heading" style={styles.title}>
 					Today
-					{goesAtMidnight && <AppText kind="soft"> · kept until midnight</AppText>}
+					{midnight && <AppText kind="soft"> · {midnight}</AppText>}
 				</AppText>
 				<AppButton
 					kind="link"

@@ -1,14 +1,14 @@
 import { useState } from 'react';
-import { readName } from '../../helpers/sides/names';
-import { withoutPlayer, withPlayer } from '../../helpers/sides/savedPlayers';
+import { readPlayerName, withoutPlayer, withPlayer } from '../../helpers/sides/savedPlayers';
 import { useBusy } from '../../hooks/useBusy';
 import { useRecord } from '../../hooks/useSession';
 import AppButton from '../Shared/AppButton';
 import AppDialog from '../Shared/AppDialog';
-import Choices from '../Shared/Choices';
-import ColorChoices from '../Sides/ColorChoices';
-import ErrorText from '../Shared/ErrorText';
+import { ErrorText } from '../Shared/AppText';
+import { AskFirst } from '../Shared/AskFirstButton';
+import { Choices } from '../Shared/Chip';
 import TextField from '../Shared/TextField';
+import ColorChoices from '../Sides/ColorChoices';
 
 const KINDS = [
 	{ id: 'team', label: 'Team' },
@@ -16,26 +16,22 @@ const KINDS = [
 ];
 
 export default function PlayerDialog({ player, onClose }) {
-	const [, update] = useRecord('players');
+	const [players, update] = useRecord('players');
 	const [draft, setDraft] = useState(player);
 	const [isDeleting, setDeleting] = useState(false);
 	const [, run] = useBusy();
-	const { name, error } = readName(draft.name);
-	const shownError = draft.name !== player.name && error;
+	const { name, error } = readPlayerName(players, draft);
+	const shownError = (player.id || draft.name !== '') && error;
 
 	const change = (changes) => setDraft((before) => ({ ...before, ...changes }));
 	const commit = (edit) => run(async () => (await update(edit)) && onClose());
 
 	if (isDeleting) {
 		return (
-			<AppDialog
+			<AskFirst
 				title={`Delete ${player.name}?`}
 				text="Matches already played keep the name and colour."
-				confirm={{
-					kind: 'danger',
-					label: 'Delete',
-					onPress: () => commit((players) => withoutPlayer(players, player.id)),
-				}}
+				onConfirm={() => commit((all) => withoutPlayer(all, player.id))}
 				onCancel={() => setDeleting(false)}
 			/>
 		);
@@ -46,7 +42,7 @@ export default function PlayerDialog({ player, onClose }) {
 			confirm={{
 				label: 'Save',
 				disabled: !name,
-				onPress: () => commit((players) => withPlayer(players, { ...draft, name }, Date.now())),
+				onPress: () => commit((all) => withPlayer(all, { ...draft, name }, Date.now())),
 			}}
 			onCancel={onClose}
 		>
@@ -65,7 +61,7 @@ export default function PlayerDialog({ player, onClose }) {
 				testID="kind"
 				options={KINDS}
 				chosenId={draft.kind}
-				onChoose={(kind) => change({ kind })}
+				onChoose={({ id }) => change({ kind: id })}
 			/>
 			<ColorChoices chosen={draft.color} onChoose={(color) => change({ color })} />
 			{player.id && (

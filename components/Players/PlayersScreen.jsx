@@ -1,8 +1,8 @@
 import { useState } from 'react';
 import { FlatList } from 'react-native';
 import { leastUsedColor } from '../../helpers/sides/sideColors';
-import { usePlusGate } from '../../hooks/usePlusGate';
 import { useRecord } from '../../hooks/useSession';
+import { usePlusGate } from '../../hooks/useTier';
 import AppButton from '../Shared/AppButton';
 import AppText from '../Shared/AppText';
 import Page, { pageStyles } from '../Shared/Page';
@@ -17,7 +17,7 @@ export default function PlayersScreen() {
 	return (
 		<Page
 			title="Players and Teams"
-			scrolls={false}
+			isList
 			footer={
 				<AppButton
 					kind="main"

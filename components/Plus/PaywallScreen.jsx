@@ -1,23 +1,25 @@
 import { useEffect } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { useIsPlus, usePlus } from '../../hooks/useSession';
-import AppText from '../Shared/AppText';
+import { useLapseWords } from '../../hooks/useTier';
+import AppText, { TightText } from '../Shared/AppText';
 import Icon from '../Shared/Icon';
 import Page from '../Shared/Page';
 import RestoreButton from '../Shared/RestoreButton';
+import { Row } from '../Shared/RowCard';
 import Plans from './Plans';
 
-const BENEFITS = {
-	history: 'Every match kept, with CSV export',
-	'account-multiple-outline': 'Saved players and teams',
-	'share-variant-outline': 'Results to share as a picture or text',
-	'arrow-expand': 'No ads, and a bigger playing area',
-};
+const BENEFITS = [
+	['history', 'Every match, kept', 'Free matches go at midnight. Export as CSV.'],
+	['share-variant-outline', 'Share the result', 'As a picture or a line of text.'],
+	['account-multiple-outline', 'Saved players and teams', 'Pick names and colours from a list.'],
+	['arrow-expand', 'No ads', 'And a bigger playing area.'],
+];
 
 export default function PaywallScreen({ navigation }) {
 	const isPlus = useIsPlus();
-	const wasSubscriber = usePlus((state) => Boolean(state.entitlement?.productId));
-	const chargesMoney = usePlus((state) => state.chargesMoney);
+	const lapse = useLapseWords();
+	const isFreeOfCharge = usePlus((state) => state.isFreeOfCharge);
 
 	useEffect(() => {
 		if (isPlus && navigation.isFocused()) navigation.goBack();
@@ -25,23 +27,19 @@ export default function PaywallScreen({ navigation }) {
 
 	return (
 		<Page title="Score Keeper Plus">
-			{wasSubscriber && !isPlus && (
-				<AppText kind="strong">
-					Plus has ended, but your history is kept. It opens again when you subscribe.
-				</AppText>
-			)}
+			<TightText kind="title" style={styles.pitch}>
+				Keep the whole season
+			</TightText>
+			{lapse && <AppText>{lapse}</AppText>}
 			<View testID="paywall" style={styles.benefits}>
-				{Object.entries(BENEFITS).map(([icon, words]) => (
-					<View key={icon} style={styles.benefit}>
-						<Icon name={icon} />
-						<AppText style={styles.words}>{words}</AppText>
-					</View>
+				{BENEFITS.map(([icon, words, hint]) => (
+					<Row key={icon} lead={<Icon name={icon} />} kind="strong" words={words} hint={hint} />
 				))}
 			</View>
 			<Plans />
-			<RestoreButton />
-			{!chargesMoney && (
-				<AppText kind="soft" testID="no-charge">
+			<RestoreButton kind="link" />
+			{isFreeOfCharge && (
+				<AppText kind="soft" testID="no-charge" style={styles.note}>
 					This version is not connected to an app store. No money is charged.
 				</AppText>
 			)}
@@ -50,7 +48,7 @@ export default function PaywallScreen({ navigation }) {
 }
 
 const styles = StyleSheet.create({
-	benefits: { gap: 14, paddingVertical: 10 },
-	benefit: { flexDirection: 'row', alignItems: 'center', gap: 12 },
-	words: { flex: 1 },
+	pitch: { fontSize: 26 },
+	benefits: { flexGrow: 1, marginHorizontal: -12 },
+	note: { fontSize: 13, textAlign: 'center' },
 });

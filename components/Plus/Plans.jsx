@@ -1,33 +1,38 @@
-import { useCallback, useEffect, useState } from 'react';
+import { useEffect, useState } from 'react';
 import { useBusy } from '../../hooks/useBusy';
 import { usePlus } from '../../hooks/useSession';
-import { cardOf, RADIUS } from '../../theme/metrics';
+import { cardOf } from '../../theme/metrics';
 import { themedStyles } from '../../theme/palette';
 import AppButton from '../Shared/AppButton';
-import AppText from '../Shared/AppText';
-import ErrorText from '../Shared/ErrorText';
+import AppText, { ErrorText } from '../Shared/AppText';
 import Touchable from '../Touch/Touchable';
 
-const PLAN_NAMES = { month: 'Monthly', year: 'Yearly' };
+const isYearly = ({ id, period }) => id === 'plus_yearly' || period === 'year';
+
+function wordsOf(product) {
+	const { price, trialEligible, trialDays } = product;
+	const [name, period] = isYearly(product) ? ['Yearly', 'year'] : ['Monthly', 'month'];
+	const cost = `${price} a ${period}`;
+	if (!trialEligible) return [`Subscribe ${name.toLowerCase()}`, cost];
+	return [`Start ${trialDays ? `${trialDays}-day ` : ''}free trial`, `${name} · then ${cost}`];
+}
 
 function Plan({ product, ...props }) {
 	const styles = useStyles();
-	const { id, period, price, trialEligible, trialDays } = product;
-	const trial = trialEligible && `${trialDays}-day free trial`;
-	const cost = `${trial ? 'then ' : ''}${price} a ${period}`;
-	const action = trial ? 'Start free trial' : 'Subscribe';
+	const [action, cost] = wordsOf(product);
+	const isMain = isYearly(product) && !props.disabled;
 	return (
 		<Touchable
-			label={[action, PLAN_NAMES[period], trial, cost].filter(Boolean).join(', ')}
-			testID={`buy-${id}`}
-			style={styles.plan}
+			label={`${action}, ${cost}`}
+			testID={`buy-${product.id}`}
+			style={[styles.plan, isMain && styles.main]}
 			{...props}
 		>
-			<AppText style={styles.name}>{PLAN_NAMES[period]}</AppText>
-			{trial && <AppText kind="accent">{trial}</AppText>}
-			<AppText>{cost}</AppText>
-			<AppText kind="strong" style={styles.action}>
+			<AppText kind="strong" style={[styles.words, isMain && styles.mainWords]}>
 				{action}
+			</AppText>
+			<AppText kind="soft" style={[styles.words, isMain && styles.mainWords]}>
+				{cost}
 			</AppText>
 		</Touchable>
 	);
@@ -36,37 +41,27 @@ function Plan({ product, ...props }) {
 export default function Plans() {
 	const loadProducts = usePlus((state) => state.loadProducts);
 	const purchase = usePlus((state) => state.purchase);
-	const [{ products, error }, setLoaded] = useState({});
+	const [products, setProducts] = useState(null);
+	const [error, setError] = useState(null);
 	const [isBuying, run] = useBusy();
 
-	const load = useCallback(
-		() =>
-			loadProducts().then(
-				(loaded) => setLoaded({ products: loaded }),
-				(failure) => setLoaded({ error: failure }),
-			),
-		[loadProducts],
-	);
 	useEffect(() => {
-		load();
-	}, [load]);
-
-	function retry() {
-		setLoaded({});
-		load();
-	}
+		if (!products && !error) loadProducts().then(setProducts, setError);
+	}, [products, error, loadProducts]);
 
 	if (error) {
 		return (
 			<>
 				<ErrorText message={`The plans could not be loaded. ${error.message}`} />
-				<AppButton label="Try again" testID="retry-plans" onPress={retry} />
+				<AppButton label="Try again" testID="retry-plans" onPress={() => setError(null)} />
 			</>
 		);
 	}
+	const yearlyFirst = [...(products ?? [])].sort((one, other) => isYearly(other) - isYearly(one));
 	return (
 		<>
-			{products?.map((product) => (
+			{(!products || isBuying) && <AppText kind="soft">Waiting for the store…</AppText>}
+			{yearlyFirst.map((product) => (
 				<Plan
 					key={product.id}
 					product={product}
@@ -74,21 +69,13 @@ export default function Plans() {
 					onPress={() => run(() => purchase(product.id))}
 				/>
 			))}
-			{(!products || isBuying) && <AppText kind="soft">Waiting for the store…</AppText>}
 		</>
 	);
 }
 
 const useStyles = themedStyles((palette) => ({
-	plan: { ...cardOf(palette), gap: 2, padding: 14 },
-	action: {
-		marginTop: 8,
-		padding: 12,
-		borderRadius: RADIUS,
-		overflow: 'hidden',
-		backgroundColor: palette.accent,
-		color: palette.accentInk,
-		textAlign: 'center',
-	},
-	name: { fontSize: 18, fontWeight: '700' },
+	plan: { ...cardOf(palette), borderColor: palette.edge, padding: 12 },
+	main: { borderColor: palette.accent, backgroundColor: palette.accent },
+	words: { textAlign: 'center' },
+	mainWords: { color: palette.accentInk },
 }));

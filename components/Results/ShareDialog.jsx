@@ -8,15 +8,15 @@ import { shareText } from '../../helpers/results/resultWords';
 import { useBusy } from '../../hooks/useBusy';
 import { useSession } from '../../hooks/useSession';
 import { themedStyles } from '../../theme/palette';
-import AppDialog, { useDialogWidth } from '../Shared/AppDialog';
+import AppDialog, { useDialogLayout } from '../Shared/AppDialog';
 import ResultCard from './ResultCard';
 
 const MARGIN = 6;
 
 export default function ShareDialog({ summary, onClose }) {
 	const styles = useStyles();
-	const { stats } = useSession().services;
-	const { contentWidth } = useDialogWidth();
+	const { stats } = useSession();
+	const { contentWidth } = useDialogLayout();
 	const picture = useRef(null);
 	const [isBusy, run] = useBusy();
 	const fileName = `${summary.sport}-${dayjs(summary.startedAt).format('YYYY-MM-DD')}.png`;

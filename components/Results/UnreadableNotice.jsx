@@ -1,24 +1,32 @@
+import { countOf } from '../../helpers/sports/ruleWords';
 import { useHistory } from '../../hooks/useSession';
 import AskFirstButton from '../Shared/AskFirstButton';
 import Notice from '../Shared/Notice';
 
-export default function UnreadableNotice({ ids, onDismiss }) {
+const matchesIn = ({ length }) => countOf(length, 'stored match', 'stored matches');
+
+/** A match that only the app's own fault keeps shut is not offered for deletion. */
+export default function UnreadableNotice({ unreadable, onDismiss }) {
 	const remove = useHistory((state) => state.remove);
-	if (ids.length === 0) return null;
-	const [matches, them] =
-		ids.length === 1 ? ['One stored match', 'it'] : [`${ids.length} stored matches`, 'them'];
+	const damaged = unreadable.filter(({ isDamage }) => isDamage);
+	const remedy = damaged.length
+		? 'Closing the app and opening it again may help.'
+		: 'The fault is the app’s, so look for an update.';
 	return (
 		<Notice
 			testID="damage-notice"
-			text={`${matches} could not be read, and nothing has changed ${them}. Closing the app and opening it again may help.`}
+			text={`${matchesIn(unreadable)} could not be read. Nothing was changed. ${remedy}`}
+			faults={unreadable}
 			onDismiss={onDismiss}
 		>
-			<AskFirstButton
-				testID="delete-unreadable"
-				title="Delete what cannot be read?"
-				text={`${matches} will be gone for good, even if the fault would have passed or a newer version could open ${them}.`}
-				onConfirm={() => remove(ids)}
-			/>
+			{damaged.length > 0 && (
+				<AskFirstButton
+					testID="delete-unreadable"
+					title="Delete what cannot be read?"
+					text={`${matchesIn(damaged)} will be gone for good, even if a relaunch or a newer version would have helped.`}
+					onConfirm={() => remove(damaged.map(({ id }) => id))}
+				/>
+			)}
 		</Notice>
 	);
 }

@@ -1,124 +1,111 @@
-import { memo, useDeferredValue, useState } from 'react';
-import { StyleSheet, useWindowDimensions, View } from 'react-native';
-import { useStore } from 'zustand';
-import { useShallow } from 'zustand/react/shallow';
+import { useState } from 'react';
+import { StyleSheet, View } from 'react-native';
 import { sportOf } from '../../helpers/sports/catalog';
-import { FORMAT_CHIPS, isChipOn, optionChipsOf } from '../../helpers/sports/ruleChips';
-import { draftOf } from '../../helpers/sports/ruleDraft';
+import { FORMAT_CHIPS, optionChipsOf } from '../../helpers/sports/ruleChips';
+import { draftOf, readDraft } from '../../helpers/sports/ruleDraft';
 import { shownFieldsOf } from '../../helpers/sports/ruleFields';
-import { rulesInWords } from '../../helpers/sports/ruleWords';
-import { BOARD_TEXT_SCALE } from '../../theme/metrics';
+import { useSafeWindow } from '../../hooks/useSafeWindow';
+import { BOARD_TEXT_SCALE, ROW } from '../../theme/metrics';
 import AppButton from '../Shared/AppButton';
-import AppText from '../Shared/AppText';
-import Chip, { CHIP_ROW } from '../Shared/Chip';
+import Chip, { CHIP_ROW, Choices } from '../Shared/Chip';
+import RowCard, { SwitchRow } from '../Shared/RowCard';
 import NumberRule from './NumberRule';
-import SwitchRow from '../Shared/SwitchRow';
+import RuleSummary from './RuleSummary';
 
-const WORDS_HEIGHT = 52;
-
-const Overview = memo(function Overview({ state: { sport, draft, rules, change } }) {
-	// Room for the longest rules, so that no stepper moves as the words wrap.
-	const height = WORDS_HEIGHT * Math.min(useWindowDimensions().fontScale, BOARD_TEXT_SCALE);
-	const chipsOf = (kind, chips) =>
-		chips.map((chip) => {
-			const isOn = isChipOn(draft, chip);
-			return (
-				<Chip
-					key={chip.id}
-					role={chip.off ? 'checkbox' : 'radio'}
-					label={chip.label}
-					isOn={isOn}
-					testID={`${kind}-${chip.id}`}
-					onPress={() => change((isOn && chip.off) || chip.on)}
-				/>
-			);
-		});
+function Formats({ sport, draft, change }) {
 	return (
-		<>
-			{sportOf(sport).hasFormats && (
-				<>
-					<View role="radiogroup" aria-label="Format" style={CHIP_ROW}>
-						{chipsOf('format', FORMAT_CHIPS)}
-					</View>
-					<View style={CHIP_ROW}>{chipsOf('option', optionChipsOf(draft))}</View>
-				</>
-			)}
-			<View style={[styles.wordsFrame, { height }]}>
-				<AppText
-					kind="accent"
-					testID="rule-summary"
-					maxFontSizeMultiplier={BOARD_TEXT_SCALE}
-					style={styles.words}
-				>
-					{rules ? rulesInWords(sport, rules) : 'These rules are not valid yet'}
-				</AppText>
+		<View style={styles.chips}>
+			<Choices
+				label="Format"
+				testID="format"
+				options={FORMAT_CHIPS}
+				chosenId={FORMAT_CHIPS.find(({ fits }) => fits(draft))?.id}
+				onChoose={({ changes }) => change(changes)}
+			/>
+			<View style={CHIP_ROW}>
+				{optionChipsOf(sport, draft).map(({ id, changes, ...chip }) => (
+					<Chip
+						key={id}
+						role="checkbox"
+						testID={`option-${id}`}
+						onPress={() => change(changes)}
+						style={styles.fill}
+						{...chip}
+					/>
+				))}
 			</View>
-		</>
-	);
-});
-
-/** The chips and the rules in words, drawn after the number that was stepped. */
-function DeferredOverview({ form }) {
-	return <Overview state={useDeferredValue(useStore(form))} />;
-}
-
-function SwitchRule({ field: { key, label, hint }, form }) {
-	return (
-		<SwitchRow
-			label={label}
-			hint={hint}
-			testID={`rule-${key}`}
-			isOn={useStore(form, (state) => state.draft[key])}
-			onChange={(isOn) => form.getState().change({ [key]: isOn })}
-		/>
+		</View>
 	);
 }
 
-function UseStandardRules({ form, sport }) {
+/** Room for the longest rules, so that no stepper moves as the words wrap. */
+function useSummarySize() {
+	const { pageWidth, fontScale } = useSafeWindow();
+	const scale = Math.min(fontScale, BOARD_TEXT_SCALE);
+	const [fontSize, lines] = pageWidth / scale < 320 ? [13, 4] : [14, 3];
+	return { fontSize, height: 1.25 * fontSize * scale * lines };
+}
+
+/** The rules of Match Setup and of a match under way. */
+export default function RuleForm({ sport, draft, setDraft }) {
+	const { rules, errors } = readDraft(sport, draft);
+	const fields = shownFieldsOf(sport, draft);
 	const standard = draftOf(sport);
-	const isStandard = useStore(form, ({ draft }) =>
-		shownFieldsOf(sport, draft).every(({ key }) => draft[key] === standard[key]),
-	);
-	return (
-		<AppButton
-			kind="link"
-			label="Use standard rules"
-			testID="reset-rules"
-			disabled={isStandard}
-			onPress={() => form.getState().change(standard)}
-		/>
-	);
-}
-
-/** Why the rules cannot be used, for beside the button: a field's own error can be out of view. */
-export const selectWrongField = ({ sport, draft, errors }) =>
-	shownFieldsOf(sport, draft).find(({ key }) => errors[key])?.label;
-
-/** The rules of Match Setup and of a match under way. `form` is from createRuleForm. */
-export default function RuleForm({ form }) {
-	const { sport } = form.getState();
-	const fields = useStore(
-		form,
-		useShallow((state) => shownFieldsOf(sport, state.draft)),
-	);
+	const { fontSize, height } = useSummarySize();
+	const change = (changes) => setDraft((before) => ({ ...before, ...changes }));
 	// The form does not shrink as a field goes, which would move the end of a scrolled page.
 	const [minHeight, setMinHeight] = useState(0);
+	const summary = <RuleSummary sport={sport} rules={rules} fontSize={fontSize} />;
+	if (fields.length === 0) return summary;
+
 	return (
 		<View
-			style={{ gap: 10, minHeight }}
+			style={{ gap: 6, minHeight }}
 			onLayout={(event) => setMinHeight(event.nativeEvent.layout.height)}
 		>
-			<DeferredOverview form={form} />
-			{fields.map((field) => {
-				const Rule = field.isSwitch ? SwitchRule : NumberRule;
-				return <Rule key={field.key} field={field} form={form} />;
-			})}
-			{fields.length > 0 && <UseStandardRules form={form} sport={sport} />}
+			{sportOf(sport).hasFormats && <Formats sport={sport} draft={draft} change={change} />}
+			<View style={[ROW, { minHeight: height }]}>
+				<View style={styles.fill}>{summary}</View>
+				<AppButton
+					kind="link"
+					icon="restore"
+					label="Standard"
+					accessibilityLabel="Use standard rules"
+					testID="reset-rules"
+					disabled={fields.every(({ key }) => draft[key] === standard[key])}
+					onPress={() => change(standard)}
+					style={styles.standard}
+				/>
+			</View>
+			<RowCard>
+				{fields.map((field) => {
+					const { key, label, hint } = field;
+					return field.isSwitch ? (
+						<SwitchRow
+							key={key}
+							label={label}
+							hint={hint}
+							testID={`rule-${key}`}
+							isOn={draft[key]}
+							onChange={(isOn) => change({ [key]: isOn })}
+						/>
+					) : (
+						<NumberRule
+							key={key}
+							field={field}
+							value={draft[key]}
+							error={errors[key]}
+							setDraft={setDraft}
+						/>
+					);
+				})}
+			</RowCard>
 		</View>
 	);
 }
 
 const styles = StyleSheet.create({
-	wordsFrame: { justifyContent: 'center', marginVertical: -6 },
-	words: { textAlign: 'center', fontWeight: '500', fontSize: 14 },
+	chips: { gap: 3, marginTop: 6 },
+	fill: { flex: 1 },
+	standard: { marginLeft: -8, marginRight: -12 },
 });

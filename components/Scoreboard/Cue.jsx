@@ -1,14 +1,13 @@
 import { StyleSheet, View } from 'react-native';
+import { useMatch } from '../../hooks/useSession';
 import { RADIUS } from '../../theme/metrics';
 import FitText from '../Shared/FitText';
-import { useAfterScore } from './AfterScore';
 
 const FIRST_HINT = 'Tap for a point';
 
 /** Set point, Match point, Deuce or the set just won, in a slot that is always kept free. */
 export default function Cue({ side, paint, layout }) {
-	const { board } = useAfterScore();
-	const cue = board[side].cue ?? (board.awaitsFirstPoint && FIRST_HINT);
+	const cue = useMatch(({ board }) => board[side].cue ?? (board.awaitsFirstPoint && FIRST_HINT));
 	const size = layout.isTablet ? 24 : layout.isRoomy ? 17 : 14;
 	const isHint = cue === FIRST_HINT;
 	const { color, ink } = paint;

@@ -6,13 +6,12 @@ import { hasSets, sportOf } from '../../helpers/sports/catalog';
 import { countOf } from '../../helpers/sports/ruleWords';
 import { useScoringTaps } from '../../hooks/useScoringTaps';
 import { useMatch } from '../../hooks/useSession';
+import Icon from '../Shared/Icon';
 import Touchable from '../Touch/Touchable';
-import { useAfterScore } from './AfterScore';
 import Cue from './Cue';
 import NameTag, { RENAME_ACTION } from './NameTag';
 import PointButtons from './PointButtons';
 import Points from './Points';
-import ServeMark from './ServeMark';
 import SetsWon from './SetsWon';
 
 function spokenHalf({ points, games, setsWon, serves }, showsSets) {
@@ -25,9 +24,22 @@ function spokenHalf({ points, games, setsWon, serves }, showsSets) {
 	return parts.filter(Boolean).join(', ');
 }
 
-/** Its own component, so that the label changes after the score and redraws nothing inside it. */
+/** Hidden rather than removed, so that a change of serve needs no new layout. */
+function ServeMark({ side, icon, paint, layout }) {
+	const serves = useMatch((state) => state.board[side].serves);
+	return (
+		<View
+			testID={serves ? `serve-${side}` : undefined}
+			style={serves ? styles.mark : styles.noMark}
+		>
+			<Icon name={icon} size={layout.isTablet ? 56 : layout.isRoomy ? 38 : 28} color={paint.ink} />
+		</View>
+	);
+}
+
+/** Its own component, so that a new label draws nothing inside it again. */
 function TapArea({ side, name, showsSets, ...props }) {
-	const standing = spokenHalf(useAfterScore().board[side], showsSets);
+	const standing = useMatch(({ board }) => spokenHalf(board[side], showsSets));
 	return (
 		<Touchable
 			repeats
@@ -35,7 +47,6 @@ function TapArea({ side, name, showsSets, ...props }) {
 			label={`Point for ${name}. Now ${standing}`}
 			accessibilityActions={RENAME_ACTION}
 			testID={`half-${side}`}
-			pressedStyle={styles.pressed}
 			{...props}
 		/>
 	);
@@ -114,7 +125,8 @@ export default function Half({ side, layout, nameEms, nameHeight, onNameHeight, 
 
 const styles = StyleSheet.create({
 	half: { flex: 1, overflow: 'hidden' },
-	pressed: { opacity: 0.85 },
+	mark: { alignSelf: 'center' },
+	noMark: { alignSelf: 'center', opacity: 0 },
 	centre: { flex: 1, justifyContent: 'center' },
 	across: { flex: 1, flexDirection: 'row', paddingBottom: 4 },
 	margin: { width: '27%', justifyContent: 'center', gap: 2 },

@@ -1,11 +1,11 @@
 import { useState } from 'react';
 import { Platform, View } from 'react-native';
-import { FingerZone } from '../Touch/createTouchSurface';
 import { longestWordOf, widthOf } from '../../helpers/sides/nameWidth';
 import { drawnOrder } from '../../helpers/sides/sides';
 import { useMatch } from '../../hooks/useSession';
 import { TARGET } from '../../theme/metrics';
 import { themedStyles } from '../../theme/palette';
+import { FingerZoneContext } from '../Touch/createTouchSurface';
 import Touchable from '../Touch/Touchable';
 import Half from './Half';
 
@@ -16,9 +16,9 @@ import Half from './Half';
 function RenameKey({ name, onPress }) {
 	const styles = useStyles();
 	return (
-		<FingerZone value={false}>
+		<FingerZoneContext value={false}>
 			<Touchable label={`Rename ${name}`} onPress={onPress} style={styles.key} />
-		</FingerZone>
+		</FingerZoneContext>
 	);
 }
 

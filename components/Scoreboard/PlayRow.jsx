@@ -4,10 +4,11 @@ import { nameInSentence } from '../../helpers/sides/names';
 import { sideOf } from '../../helpers/sides/sides';
 import { hasRallySets, hasSets } from '../../helpers/sports/catalog';
 import { useMatch } from '../../hooks/useSession';
-import { HEIGHTS } from '../../theme/metrics';
+import { HEIGHTS, ROW } from '../../theme/metrics';
 import { themedStyles } from '../../theme/palette';
 import Chip from '../Shared/Chip';
 import FitText from '../Shared/FitText';
+import LastPoint from './LastPoint';
 import RallyStrip from './RallyStrip';
 import ServePicker from './ServePicker';
 import { RedoButton } from './StepButtons';
@@ -70,25 +71,20 @@ export default function PlayRow({ layout }) {
 	const styles = useStyles();
 	const Content = CONTENTS[useMatch(contentOf)];
 	const canRedo = useMatch((state) => state.board.canRedo);
-	const redoWidth = Math.min(120, Math.max(76, layout.playRowWidth * 0.25));
-	const width = layout.playRowWidth - 2 * PADDING - (canRedo ? redoWidth + PADDING : 0);
+	// Redo keeps its place even while it is away, so that one tap too many presses nothing.
+	const hasEvent = useMatch((state) => state.match.log.length > 0);
+	const redoWidth = Math.min(120, Math.max(86, layout.playRowWidth * 0.25));
+	const width = layout.playRowWidth - 2 * PADDING - (hasEvent ? redoWidth + PADDING : 0);
 	return (
 		<View style={[styles.row, { width: layout.playRowWidth }]}>
 			<View style={{ width }}>{Content && <Content width={width} />}</View>
-			{canRedo && <RedoButton width={redoWidth} />}
+			{canRedo ? <RedoButton width={redoWidth} /> : <LastPoint />}
 		</View>
 	);
 }
 
 const useStyles = themedStyles((palette) => ({
-	row: {
-		height: HEIGHTS.playRow,
-		flexDirection: 'row',
-		alignItems: 'center',
-		gap: PADDING,
-		paddingHorizontal: PADDING,
-		paddingTop: 4,
-	},
+	row: { ...ROW, height: HEIGHTS.playRow, gap: PADDING, paddingHorizontal: PADDING, paddingTop: 4 },
 	hint: { color: palette.softText, textAlign: 'center' },
 	quarter: { flexGrow: 0 },
 	quarterWords: { color: palette.text, fontWeight: '700' },

@@ -1,7 +1,7 @@
 import { StyleSheet, View } from 'react-native';
 import { RADIUS } from '../../theme/metrics';
+import { TightText } from '../Shared/AppText';
 import Touchable from '../Touch/Touchable';
-import BoardText from '../Shared/BoardText';
 
 function PointButton({ side, name, value, paint, layout, onAdd }) {
 	const isTall = !layout.isRoomy && !layout.isLow;
@@ -13,7 +13,7 @@ function PointButton({ side, name, value, paint, layout, onAdd }) {
 			repeats
 			onPress={() => onAdd(side, value)}
 		>
-			<BoardText style={[styles.label, { color: paint.color }]}>+{value}</BoardText>
+			<TightText style={[styles.label, { color: paint.color }]}>+{value}</TightText>
 		</Touchable>
 	);
 }

@@ -3,8 +3,8 @@ import { Text, View } from 'react-native';
 import { latestRallies } from '../../helpers/scoring';
 import { inkOn } from '../../helpers/sides/sideColors';
 import { drawnOrder, sideOf } from '../../helpers/sides/sides';
+import { useMatch } from '../../hooks/useSession';
 import { themedStyles } from '../../theme/palette';
-import { useAfterScore } from './AfterScore';
 
 const CHIP = 26;
 const GAP = 3;
@@ -29,7 +29,7 @@ const Rally = memo(function Rally({ total, name, color, isHigh }) {
 /** The set's latest rallies, newest on the right. The left half's sit high and the right's low. */
 export default function RallyStrip({ width }) {
 	const styles = useStyles();
-	const { match } = useAfterScore();
+	const match = useMatch((state) => state.match);
 	const room = Math.min(12, Math.floor((width + GAP) / (CHIP + GAP)));
 	const [leftSide] = drawnOrder(match.swapped);
 	return (
@@ -45,7 +45,7 @@ export default function RallyStrip({ width }) {
 }
 
 const useStyles = themedStyles((palette) => ({
-	strip: { height: 44, flexDirection: 'row', justifyContent: 'center', gap: GAP },
+	strip: { height: 44, flexDirection: 'row', justifyContent: 'flex-end', gap: GAP },
 	chip: {
 		width: CHIP,
 		height: CHIP,

@@ -8,18 +8,19 @@ import { setTableOf } from '../../helpers/results/setTable';
 import { summaryOf } from '../../helpers/scoring';
 import { LIGHT_INK } from '../../helpers/sides/sideColors';
 import { joinParts } from '../../helpers/sports/ruleWords';
-import { usePlusGate } from '../../hooks/usePlusGate';
+import { useFocusOnOpen } from '../../hooks/useScreenReader';
 import { useMatch } from '../../hooks/useSession';
+import { useMidnightWords, usePlusGate } from '../../hooks/useTier';
 import { BOARD_TEXT_SCALE, cardOf } from '../../theme/metrics';
 import { themedStyles, usePalette } from '../../theme/palette';
-import Icon from '../Shared/Icon';
-import { lockedLabel } from '../Shared/lockedLabel';
 import ResultHeadline, { paintOf } from '../Results/ResultHeadline';
 import SetTable from '../Results/SetTable';
 import ShareDialog from '../Results/ShareDialog';
+import { lockedLabel } from '../Shared/AppButton';
+import { TightText } from '../Shared/AppText';
+import Icon from '../Shared/Icon';
 import Touchable from '../Touch/Touchable';
-import BoardText from '../Shared/BoardText';
-import UndoRow from './UndoRow';
+import { UndoRow } from './StepButtons';
 
 const PADDING = 14;
 
@@ -33,7 +34,7 @@ function Action({ word, isMain, isLocked, ...props }) {
 			{...props}
 		>
 			{isLocked && <Icon name="lock-outline" size={16} color={palette.text} />}
-			<BoardText style={[styles.actionWord, isMain && styles.mainWord]}>{word}</BoardText>
+			<TightText style={[styles.actionWord, isMain && styles.mainWord]}>{word}</TightText>
 		</Touchable>
 	);
 }
@@ -45,7 +46,9 @@ export default function ResultOverlay({ layout }) {
 	const { top, bottom, left, right } = useSafeAreaInsets();
 	const { isPlus, gate } = usePlusGate();
 	const summary = summaryOf(useMatch((state) => state.match));
-	const { color, ink } = paintOf(summary, usePalette());
+	const { color, ink } = paintOf(summary, usePalette().page);
+	const midnight = useMidnightWords(summary.id);
+	const heading = useFocusOnOpen();
 	const isFocused = useIsFocused();
 	const [isSharing, setSharing] = useState(false);
 	const { isLow, isRoomy, width, playRowWidth, toolbarWidth } = layout;
@@ -58,12 +61,14 @@ export default function ResultOverlay({ layout }) {
 				style={[styles.hero, { backgroundColor: color, paddingTop: top, paddingLeft: left }]}
 			>
 				{isRoomy && summary.winner && <Icon name="trophy" size={64} color={ink} />}
+				{isRoomy && !summary.winner && <Icon name="flag-checkered" size={56} />}
 				<ResultHeadline
+					ref={heading}
 					summary={summary}
 					ink={ink}
 					room={(isLow ? playRowWidth : width) - 2 * PADDING}
-					size={isRoomy ? 32 : 24}
-					tallySize={isRoomy ? 132 : 80}
+					size={isRoomy ? 36 : 26}
+					scoreSize={isRoomy ? 132 : 80}
 				/>
 			</View>
 			<View
@@ -76,14 +81,14 @@ export default function ResultOverlay({ layout }) {
 				<View style={[styles.facts, isLow && styles.fill, { width: toolbarWidth }]}>
 					<SetTable
 						hasHeadings
-						sides={summary}
+						summary={summary}
 						columns={setTableOf(summary)}
 						width={toolbarWidth - 2 * PADDING}
 						maxScale={isRoomy ? BOARD_TEXT_SCALE : 1}
 					/>
-					<BoardText style={styles.duration}>
-						{joinParts(overtimeWords(summary), durationWords(summary))}
-					</BoardText>
+					<TightText style={styles.duration}>
+						{joinParts(overtimeWords(summary), durationWords(summary), midnight)}
+					</TightText>
 				</View>
 				<UndoRow
 					isOnResult
@@ -111,7 +116,7 @@ const useStyles = themedStyles((palette) => ({
 	across: { flexDirection: 'row' },
 	fill: { flex: 1 },
 	hero: { flex: 1, alignItems: 'center', justifyContent: 'center', gap: 8 },
-	panel: { alignItems: 'center' },
+	panel: { alignItems: 'center', borderTopWidth: 1, borderColor: palette.line },
 	facts: { justifyContent: 'center', gap: 4, padding: PADDING, paddingBottom: 4 },
 	duration: { color: palette.softText, fontSize: 14, textAlign: 'center' },
 	action: { ...cardOf(palette), flex: 1, flexDirection: 'row', alignItems: 'center', gap: 4 },

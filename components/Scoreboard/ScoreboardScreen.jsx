@@ -1,21 +1,23 @@
+import { useIsFocused } from '@react-navigation/native';
 import { useKeepAwake } from 'expo-keep-awake';
 import { useMemo, useReducer, useState } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { SafeAreaView } from 'react-native-safe-area-context';
 import { useBoardLayout } from '../../hooks/useBoardLayout';
 import { useOnForeground } from '../../hooks/useOnForeground';
+import { useSpokenScore } from '../../hooks/useScreenReader';
 import { useHoldOnScreen, useMatch } from '../../hooks/useSession';
-import { useSpokenScore } from '../../hooks/useSpokenScore';
-import AdBanner from '../Shared/AdBanner';
-import Covered from '../Touch/Covered';
-import BoardSurface from './BoardSurface';
 import EndDialog from '../Corrections/EndDialog';
 import FixSheet from '../Corrections/FixSheet';
+import RenameDialog from '../Corrections/RenameDialog';
+import RulesSheet from '../Corrections/RulesSheet';
+import AdBanner from '../Shared/AdBanner';
+import { InDialogHost } from '../Shared/DialogHost';
+import Covered from '../Touch/Covered';
+import FingerZone from '../Touch/FingerZone';
 import Halves from './Halves';
 import PlayRow from './PlayRow';
-import RenameDialog from '../Corrections/RenameDialog';
 import ResultOverlay from './ResultOverlay';
-import RulesSheet from '../Corrections/RulesSheet';
 import Toolbar from './Toolbar';
 import TopBar from './TopBar';
 
@@ -25,6 +27,18 @@ function KeepAwake() {
 	useOnForeground(countReturn);
 	useKeepAwake(`scoreboard-${returns}`, { suppressDeactivateWarnings: true });
 	return null;
+}
+
+const DIALOGS = { end: EndDialog, fix: FixSheet, rules: RulesSheet, rename: RenameDialog };
+
+function BoardDialog({ kind, side, onClose }) {
+	const { match, rename } = useMatch();
+	const Dialog = DIALOGS[kind];
+	return (
+		<InDialogHost>
+			<Dialog match={match} side={side} rename={rename} onClose={onClose} />
+		</InDialogHost>
+	);
 }
 
 /** Each part reads the store for itself, so a point redraws only what it changes. */
@@ -56,14 +70,13 @@ export default function ScoreboardScreen() {
 	);
 
 	return (
-		<BoardSurface>
-			<Covered isCovered={isOver}>{board}</Covered>
-			{isOver ? <ResultOverlay layout={layout} /> : <KeepAwake />}
-			{dialog?.kind === 'rename' && <RenameDialog side={dialog.side} onClose={close} />}
-			{dialog?.kind === 'rules' && <RulesSheet onClose={close} />}
-			{dialog?.kind === 'fix' && <FixSheet onClose={close} />}
-			{dialog?.kind === 'end' && <EndDialog onClose={close} />}
-		</BoardSurface>
+		<Covered isCovered={!useIsFocused()}>
+			<FingerZone>
+				<Covered isCovered={isOver}>{board}</Covered>
+				{isOver ? <ResultOverlay layout={layout} /> : <KeepAwake />}
+			</FingerZone>
+			{dialog && <BoardDialog {...dialog} onClose={close} />}
+		</Covered>
 	);
 }
 

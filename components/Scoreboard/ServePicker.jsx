@@ -3,9 +3,9 @@ import { shortName, widthOf } from '../../helpers/sides/nameWidth';
 import { drawnOrder, rivalOf, sideOf } from '../../helpers/sides/sides';
 import { useMatch } from '../../hooks/useSession';
 import { themedStyles } from '../../theme/palette';
+import { TightText } from '../Shared/AppText';
 import Chip from '../Shared/Chip';
 import FitText, { SMALLEST_TEXT } from '../Shared/FitText';
-import BoardText from '../Shared/BoardText';
 
 const QUESTION_WIDTH = 56;
 const GAP = 4;
@@ -15,16 +15,16 @@ export default function ServePicker({ width }) {
 	const match = useMatch((state) => state.match);
 	const server = useMatch((state) => state.board.server);
 	const pickServer = useMatch((state) => state.pickServer);
-	// Beside Redo, the question moves into the buttons.
-	const hasQuestion = width >= 290;
+	// With little room, the question moves into the buttons.
+	const hasQuestion = width >= 240;
 	const room = (width - GAP - (hasQuestion ? QUESTION_WIDTH + GAP : 0)) / 2 - 6;
 
 	return (
 		<View role="radiogroup" aria-label="Who serves?" style={styles.row}>
 			{hasQuestion && (
-				<BoardText allowFontScaling={false} style={[styles.question, !server && styles.accent]}>
+				<TightText allowFontScaling={false} style={[styles.question, !server && styles.accent]}>
 					{server ? 'Serving' : 'Who serves?'}
-				</BoardText>
+				</TightText>
 			)}
 			{drawnOrder(match.swapped).map((side) => {
 				const { name } = sideOf(match, side);
@@ -49,9 +49,9 @@ export default function ServePicker({ width }) {
 							{short}
 						</FitText>
 						{!hasQuestion && (isChosen || !server) && (
-							<BoardText allowFontScaling={false} style={[styles.caption, styles.accent]}>
+							<TightText allowFontScaling={false} style={[styles.caption, styles.accent]}>
 								{server ? 'serves' : 'serves?'}
-							</BoardText>
+							</TightText>
 						)}
 					</Chip>
 				);

@@ -1,4 +1,4 @@
-import { View } from 'react-native';
+import { Text, View } from 'react-native';
 import { setBracketsOf, setCellsOf, setWords } from '../../helpers/results/resultWords';
 import { winnerOfSet } from '../../helpers/scoring';
 import { widthOf } from '../../helpers/sides/nameWidth';
@@ -6,10 +6,10 @@ import { drawnOrder } from '../../helpers/sides/sides';
 import { sportOf } from '../../helpers/sports/catalog';
 import { formatWords, joinParts } from '../../helpers/sports/ruleWords';
 import { useMatch } from '../../hooks/useSession';
-import { cardOf, HEIGHTS } from '../../theme/metrics';
+import { cardOf, HEIGHTS, ROW } from '../../theme/metrics';
 import { themedStyles } from '../../theme/palette';
+import { TightText } from '../Shared/AppText';
 import FitText, { SMALLEST_TEXT } from '../Shared/FitText';
-import BoardText from '../Shared/BoardText';
 
 // A chip's padding, border and gap.
 const CHIP_EXTRA = 16;
@@ -18,13 +18,9 @@ function SetChip({ set, number, swapped, ...fit }) {
 	const styles = useStyles();
 	const [before, after] = setBracketsOf(set, { swapped });
 	const [left, right] = drawnOrder(swapped).map((side) => (
-		<BoardText
-			key={side}
-			maxFontSizeMultiplier={undefined}
-			style={winnerOfSet(set) === side && styles.won}
-		>
+		<Text key={side} style={winnerOfSet(set) === side && styles.won}>
 			{setCellsOf(set)[side.toLowerCase()]}
-		</BoardText>
+		</Text>
 	));
 	return (
 		<FitText
@@ -62,7 +58,7 @@ export default function SetStrip({ width }) {
 
 	return (
 		<View testID="set-strip" style={[styles.strip, { width }]}>
-			{from > 0 && <BoardText style={styles.words}>…</BoardText>}
+			{from > 0 && <TightText style={styles.words}>…</TightText>}
 			{sets.map(
 				(set, index) =>
 					index >= from && (
@@ -84,13 +80,7 @@ export default function SetStrip({ width }) {
 }
 
 const useStyles = themedStyles((palette) => ({
-	strip: {
-		height: HEIGHTS.setStrip,
-		flexDirection: 'row',
-		alignItems: 'center',
-		justifyContent: 'center',
-		gap: 4,
-	},
+	strip: { ...ROW, height: HEIGHTS.setStrip, justifyContent: 'center', gap: 4 },
 	chip: {
 		...cardOf(palette),
 		paddingHorizontal: 5,

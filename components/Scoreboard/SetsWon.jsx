@@ -1,7 +1,7 @@
-import { StyleSheet, View } from 'react-native';
+import { StyleSheet, Text, View } from 'react-native';
 import { countOf } from '../../helpers/sports/ruleWords';
 import { useMatch } from '../../hooks/useSession';
-import BoardText from '../Shared/BoardText';
+import { TightText } from '../Shared/AppText';
 
 const dotsFor = ({ setsToPlay, setsToWin }) => setsToPlay ?? setsToWin;
 
@@ -29,16 +29,16 @@ export default function SetsWon({ side, paint, layout }) {
 				))}
 			</View>
 			{games !== null && (
-				<BoardText style={[styles.games, { color: paint.ink }]}>
-					<BoardText
+				<TightText style={[styles.games, { color: paint.ink }]}>
+					<Text
 						testID={`games-${side}`}
 						allowFontScaling={false}
 						style={layout.isRoomy ? styles.roomyCount : styles.count}
 					>
 						{games}
-					</BoardText>
+					</Text>
 					{games === 1 ? ' game' : ' games'}
-				</BoardText>
+				</TightText>
 			)}
 		</View>
 	);

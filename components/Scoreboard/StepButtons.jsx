@@ -6,20 +6,19 @@ import { shortName, widthOf } from '../../helpers/sides/nameWidth';
 import { rivalOf, sideOf } from '../../helpers/sides/sides';
 import { useScoringTaps } from '../../hooks/useScoringTaps';
 import { useMatch } from '../../hooks/useSession';
-import { BOARD_TEXT_SCALE, cardOf, RADIUS } from '../../theme/metrics';
+import { BOARD_TEXT_SCALE, cardOf, HEIGHTS, RADIUS } from '../../theme/metrics';
 import { themedStyles, usePalette } from '../../theme/palette';
+import { TightText } from '../Shared/AppText';
 import FitText from '../Shared/FitText';
 import Icon from '../Shared/Icon';
 import Touchable from '../Touch/Touchable';
-import { useAfterScore } from './AfterScore';
-import BoardText from '../Shared/BoardText';
 
 const CAPTION_SIZE = 12;
 
 /** The match's last event, in full for a screen reader and within `ems` for the button. */
-function captionsOf(match, ems, swapped) {
+function captionsOf(match, ems) {
 	if (match.score.seq === 0) return { spoken: '', shown: 'Nothing yet' };
-	const { side, words } = describeLastEvent(match.score, swapped);
+	const { side, words } = describeLastEvent(match.score, match.swapped);
 	if (!side) return { spoken: words, shown: words };
 	const { name } = sideOf(match, side);
 	const short = shortName(name, sideOf(match, rivalOf(side)).name, ems - widthOf(` ${words}`));
@@ -27,13 +26,14 @@ function captionsOf(match, ems, swapped) {
 }
 
 /** Undo or Redo, over the words for the last event of `match`. */
-function StepButton({ word, match, swapped, width, kind, ...props }) {
+function StepButton({ word, match, width, kind, ...props }) {
 	const styles = useStyles();
 	const palette = usePalette();
-	const color = { main: palette.accentInk, plain: palette.text, redo: palette.accent }[kind];
+	const color =
+		palette[{ main: 'accentInk', plain: 'text', redo: 'accent', off: 'softText' }[kind]];
 	const room = width - 6;
 	const scale = Math.min(useWindowDimensions().fontScale, BOARD_TEXT_SCALE);
-	const { spoken, shown } = captionsOf(match, room / ((CAPTION_SIZE - 1) * scale), swapped);
+	const { spoken, shown } = captionsOf(match, room / ((CAPTION_SIZE - 1) * scale));
 	return (
 		<Touchable
 			repeats
@@ -43,9 +43,9 @@ function StepButton({ word, match, swapped, width, kind, ...props }) {
 		>
 			<View style={styles.title}>
 				<Icon name={word.toLowerCase()} size={kind === 'redo' ? 16 : 20} color={color} />
-				<BoardText style={[styles.word, kind === 'redo' && styles.smallWord, { color }]}>
+				<TightText style={[styles.word, kind === 'redo' && styles.smallWord, { color }]}>
 					{word}
-				</BoardText>
+				</TightText>
 			</View>
 			<FitText
 				numberOfLines={1}
@@ -60,20 +60,31 @@ function StepButton({ word, match, swapped, width, kind, ...props }) {
 	);
 }
 
-/** On the result it is plain, and reads side A first as the result does. */
-export function UndoButton({ width, isOnResult }) {
-	const { match } = useAfterScore();
+function UndoButton({ width, isOnResult }) {
+	const match = useMatch((state) => state.match);
+	const disabled = match.score.seq === 0;
 	return (
 		<StepButton
 			word="Undo"
-			kind={isOnResult ? 'plain' : 'main'}
+			kind={isOnResult ? 'plain' : disabled ? 'off' : 'main'}
 			testID={isOnResult ? 'result-undo' : 'undo'}
 			match={match}
-			swapped={match.swapped && !isOnResult}
 			width={width}
-			disabled={useMatch((state) => state.match.score.seq === 0)}
+			disabled={disabled}
 			onPress={useScoringTaps().undo}
 		/>
+	);
+}
+
+/** The bottom row of both the board and the result, which keeps Undo in one place under the thumb. */
+export function UndoRow({ layout, isOnResult, left, right }) {
+	const styles = useStyles();
+	return (
+		<View style={[styles.row, { width: layout.toolbarWidth }]}>
+			<View style={styles.flank}>{left}</View>
+			<UndoButton width={layout.undoWidth} isOnResult={isOnResult} />
+			<View style={styles.flank}>{right}</View>
+		</View>
 	);
 }
 
@@ -85,7 +96,6 @@ export function RedoButton({ width }) {
 			kind="redo"
 			testID="redo"
 			match={redone(match)}
-			swapped={match.swapped}
 			width={width}
 			onPress={useScoringTaps().redo}
 		/>
@@ -93,8 +103,11 @@ export function RedoButton({ width }) {
 }
 
 const useStyles = themedStyles((palette) => ({
+	row: { height: HEIGHTS.toolbar, flexDirection: 'row', gap: 4, padding: 4, paddingVertical: 6 },
+	flank: { flex: 1, flexDirection: 'row' },
 	main: { borderRadius: RADIUS, backgroundColor: palette.accent },
 	plain: cardOf(palette),
+	off: { borderRadius: RADIUS, backgroundColor: palette.line },
 	redo: { ...cardOf(palette), borderColor: palette.accent },
 	title: { flexDirection: 'row', alignItems: 'center', justifyContent: 'center', gap: 4 },
 	word: { fontSize: 18, fontWeight: '700' },

@@ -2,10 +2,10 @@ import { hasRallySets } from '../../helpers/sports/catalog';
 import { useMatch, useRecord } from '../../hooks/useSession';
 import { chosenOf, RADIUS } from '../../theme/metrics';
 import { themedStyles, usePalette } from '../../theme/palette';
+import { TightText } from '../Shared/AppText';
 import Icon from '../Shared/Icon';
 import Touchable from '../Touch/Touchable';
-import BoardText from '../Shared/BoardText';
-import UndoRow from './UndoRow';
+import { UndoRow } from './StepButtons';
 
 function Tool({ icon, word, isSuggested, ...props }) {
 	const styles = useStyles();
@@ -13,13 +13,13 @@ function Tool({ icon, word, isSuggested, ...props }) {
 	return (
 		<Touchable style={[styles.tool, isSuggested && styles.suggested]} {...props}>
 			<Icon name={icon} size={22} color={palette.text} />
-			<BoardText
+			<TightText
 				testID={isSuggested ? 'change-ends' : undefined}
 				allowFontScaling={!isSuggested}
 				style={[styles.word, isSuggested && styles.suggestedWord]}
 			>
 				{word}
-			</BoardText>
+			</TightText>
 		</Touchable>
 	);
 }

@@ -1,12 +1,12 @@
-import { View } from 'react-native';
+import { Text, View } from 'react-native';
 import { hasRallySets, hasSets } from '../../helpers/sports/catalog';
 import { useMatch } from '../../hooks/useSession';
-import { TARGET } from '../../theme/metrics';
+import { ROW, TARGET } from '../../theme/metrics';
 import { themedStyles, usePalette } from '../../theme/palette';
-import BackButton from '../Shared/BackButton';
+import { TightText } from '../Shared/AppText';
 import Icon from '../Shared/Icon';
+import { BackButton } from '../Shared/Page';
 import Touchable from '../Touch/Touchable';
-import BoardText from '../Shared/BoardText';
 import SetStrip from './SetStrip';
 
 export default function TopBar({ layout, onOpenRules }) {
@@ -21,14 +21,14 @@ export default function TopBar({ layout, onOpenRules }) {
 	);
 
 	const ruleLine = (
-		<BoardText
+		<TightText
 			role={canChange ? undefined : 'heading'}
 			testID={canChange ? undefined : 'rule-line'}
 			style={[styles.words, layout.isRoomy && styles.roomy]}
 		>
-			<BoardText style={styles.stage}>{stage}</BoardText>
+			<Text style={styles.stage}>{stage}</Text>
 			{terms && ` · ${terms}`}
-		</BoardText>
+		</TightText>
 	);
 
 	return (
@@ -57,14 +57,8 @@ export default function TopBar({ layout, onOpenRules }) {
 
 const useStyles = themedStyles((palette) => ({
 	top: { alignItems: 'center' },
-	bar: {
-		height: TARGET,
-		alignSelf: 'stretch',
-		flexDirection: 'row',
-		alignItems: 'center',
-		paddingHorizontal: 4,
-	},
-	line: { flex: 1, flexDirection: 'row', alignItems: 'center', justifyContent: 'flex-start' },
+	bar: { ...ROW, height: TARGET, alignSelf: 'stretch', paddingHorizontal: 4 },
+	line: { ...ROW, flex: 1, justifyContent: 'flex-start' },
 	words: { flexShrink: 1, color: palette.softText, fontSize: 14 },
 	roomy: { fontSize: 15 },
 	stage: { color: palette.accent, fontWeight: '700' },

@@ -5,7 +5,9 @@ import AppDialog from '../Shared/AppDialog';
 
 export default function ConsentSheet() {
 	const [settings, update] = useRecord('settings');
-	const isUnreadable = useStore(useSession().damage).unreadableLabels.includes('settings');
+	const isUnreadable = useStore(useSession().damage).unreadable.some(
+		({ label }) => label === 'settings',
+	);
 	// Closes even if the answer cannot be stored, so that full storage never locks the user out.
 	const [hasAnswered, setAnswered] = useState(false);
 	if (hasAnswered || isUnreadable || settings.consentAskedAt !== null) return null;

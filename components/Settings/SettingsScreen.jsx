@@ -2,9 +2,9 @@ import Constants from 'expo-constants';
 import { StyleSheet } from 'react-native';
 import { useRecord } from '../../hooks/useSession';
 import AppText from '../Shared/AppText';
-import Choices from '../Shared/Choices';
+import { Choices } from '../Shared/Chip';
 import Page from '../Shared/Page';
-import SwitchRow from '../Shared/SwitchRow';
+import RowCard, { SwitchRow } from '../Shared/RowCard';
 import Subscription from './Subscription';
 
 const APPEARANCES = [
@@ -25,22 +25,24 @@ export default function SettingsScreen() {
 				testID="appearance"
 				options={APPEARANCES}
 				chosenId={settings.appearance}
-				onChoose={setter('appearance')}
+				onChoose={({ id }) => setter('appearance')(id)}
 			/>
-			<SwitchRow
-				label="Vibration"
-				hint="A light pulse on each point"
-				testID="vibration"
-				isOn={settings.vibration}
-				onChange={setter('vibration')}
-			/>
-			<SwitchRow
-				label="Usage statistics"
-				hint="Anonymous, with no names or scores"
-				testID="stats-consent"
-				isOn={settings.statsConsent === true}
-				onChange={setter('statsConsent')}
-			/>
+			<RowCard>
+				<SwitchRow
+					label="Vibration"
+					hint="A light pulse on each point"
+					testID="vibration"
+					isOn={settings.vibration}
+					onChange={setter('vibration')}
+				/>
+				<SwitchRow
+					label="Usage statistics"
+					hint="Anonymous, with no names or scores"
+					testID="stats-consent"
+					isOn={settings.statsConsent === true}
+					onChange={setter('statsConsent')}
+				/>
+			</RowCard>
 			<AppText kind="section" style={styles.section}>
 				Subscription
 			</AppText>

@@ -1,23 +1,17 @@
 import { Button } from 'react-native-paper';
-import { usePress } from '../Touch/usePress';
 import { BOARD_TEXT_SCALE, RADIUS, TARGET } from '../../theme/metrics';
 import { themedStyles, usePalette } from '../../theme/palette';
-import { lockedLabel } from './lockedLabel';
+import { usePress } from '../Touch/usePress';
 
 const MODES = { main: 'contained', plain: 'outlined', danger: 'outlined', link: 'text' };
 
-export default function AppButton({
-	kind = 'plain',
-	label,
-	isLocked,
-	icon,
-	style,
-	onPress,
-	...props
-}) {
+/** What a screen reader says in place of the lock icon. */
+export const lockedLabel = (label, isLocked) => (isLocked ? `${label}, needs Plus` : label);
+
+export default function AppButton({ kind = 'plain', label, isLocked, icon, style, ...props }) {
 	const styles = useStyles();
 	const palette = usePalette();
-	const { ref, isPressed, handlers } = usePress({ onPress, disabled: props.disabled });
+	const { ref, handlers } = usePress(props);
 	return (
 		<Button
 			touchableRef={ref}
@@ -28,10 +22,10 @@ export default function AppButton({
 			// Paper keeps a label on one line, so it cannot grow as far as other text.
 			maxFontSizeMultiplier={BOARD_TEXT_SCALE}
 			style={[styles.button, MODES[kind] === 'outlined' && styles.outlined, style]}
-			contentStyle={[styles.content, isPressed && styles.pressed]}
+			contentStyle={styles.content}
 			labelStyle={[styles.label, !isLocked && !icon && styles.bare]}
-			{...handlers}
 			{...props}
+			{...handlers}
 		>
 			{label}
 		</Button>
@@ -41,8 +35,7 @@ export default function AppButton({
 const useStyles = themedStyles((palette) => ({
 	button: { borderRadius: RADIUS, borderWidth: 1 },
 	outlined: { backgroundColor: palette.card },
-	bare: { marginHorizontal: 12 },
+	bare: { marginHorizontal: 10 },
 	content: { minHeight: TARGET },
-	pressed: { opacity: 0.65 },
 	label: { fontSize: 16, lineHeight: 24, fontWeight: '700', letterSpacing: 0 },
 }));

@@ -1,5 +1,6 @@
 import { Text } from 'react-native';
-import { PAGE_TEXT_SCALE } from '../../theme/metrics';
+import { useSpokenAlert } from '../../hooks/useScreenReader';
+import { BOARD_TEXT_SCALE, PAGE_TEXT_SCALE } from '../../theme/metrics';
 import { themedStyles } from '../../theme/palette';
 
 export default function AppText({ kind = 'body', style, ...props }) {
@@ -11,6 +12,21 @@ export default function AppText({ kind = 'body', style, ...props }) {
 			style={[styles.body, styles[kind], style]}
 			{...props}
 		/>
+	);
+}
+
+/** Text in a place that cannot grow, such as the board, so system text size enlarges it less. */
+export function TightText(props) {
+	return <AppText maxFontSizeMultiplier={BOARD_TEXT_SCALE} {...props} />;
+}
+
+export function ErrorText({ message, ...props }) {
+	useSpokenAlert(message);
+	if (!message) return null;
+	return (
+		<AppText kind="error" role="alert" {...props}>
+			{message}
+		</AppText>
 	);
 }
 

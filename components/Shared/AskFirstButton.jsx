@@ -2,26 +2,21 @@ import { useState } from 'react';
 import AppButton from './AppButton';
 import AppDialog from './AppDialog';
 
-/** A button for what cannot be taken back. It asks `title` first, to be answered with `verb`. */
-export default function AskFirstButton({ title, text, verb = 'Delete', onConfirm, ...props }) {
-	const [isAsking, setAsking] = useState(false);
-
-	function confirm() {
-		setAsking(false);
+/** The question before what cannot be taken back, to be answered with `verb`. */
+export function AskFirst({ verb = 'Delete', onConfirm, ...dialog }) {
+	function onPress() {
+		dialog.onCancel();
 		onConfirm();
 	}
+	return <AppDialog {...dialog} confirm={{ kind: 'danger', label: verb, onPress }} />;
+}
 
+export default function AskFirstButton({ label = 'Delete', testID, ...question }) {
+	const [isAsking, setAsking] = useState(false);
 	return (
 		<>
-			<AppButton kind="danger" label={verb} onPress={() => setAsking(true)} {...props} />
-			{isAsking && (
-				<AppDialog
-					title={title}
-					text={text}
-					confirm={{ kind: 'danger', label: verb, onPress: confirm }}
-					onCancel={() => setAsking(false)}
-				/>
-			)}
+			<AppButton kind="danger" label={label} testID={testID} onPress={() => setAsking(true)} />
+			{isAsking && <AskFirst {...question} onCancel={() => setAsking(false)} />}
 		</>
 	);
 }

@@ -1,7 +1,7 @@
 import { StyleSheet } from 'react-native';
-import Icon from './Icon';
-import { lockedLabel } from './lockedLabel';
 import Touchable from '../Touch/Touchable';
+import { lockedLabel } from './AppButton';
+import Icon from './Icon';
 
 export default function IconButton({ icon, label, color, isLocked, style, ...props }) {
 	return (

@@ -1,8 +1,8 @@
 import { ScrollView } from 'react-native';
 import { PAGE_PADDING, RADIUS } from '../../theme/metrics';
 import { PaletteContext, themedStyles, usePalette, useSystemPalette } from '../../theme/palette';
-import AppText from './AppText';
 import Touchable from '../Touch/Touchable';
+import AppText from './AppText';
 
 function Message({ title, detail, action, onAction }) {
 	const styles = useStyles();

@@ -1,23 +1,22 @@
+import { useNavigation } from '@react-navigation/native';
 import { KeyboardAvoidingView, ScrollView, StyleSheet, View } from 'react-native';
 import { SafeAreaView } from 'react-native-safe-area-context';
-import { BOARD_TEXT_SCALE, PAGE_PADDING, PAGE_WIDTH } from '../../theme/metrics';
+import { PAGE_PADDING, PAGE_WIDTH, ROW } from '../../theme/metrics';
 import { themedStyles } from '../../theme/palette';
-import AppText from './AppText';
-import BackButton from './BackButton';
+import { TightText } from './AppText';
+import IconButton from './IconButton';
+
+export function BackButton() {
+	const navigation = useNavigation();
+	const leave = () => navigation.isFocused() && navigation.goBack();
+	return <IconButton icon="arrow-left" label="Back" testID="back" onPress={leave} />;
+}
 
 /**
  * A screen: a title bar (or its own `header`), scrolling content, and a `footer` that stays in
- * view. A screen that brings its own list passes `scrolls={false}`.
+ * view. A screen that brings its own list `isList`.
  */
-export default function Page({
-	title,
-	header,
-	action,
-	footer,
-	scrolls = true,
-	scrollRef,
-	children,
-}) {
+export default function Page({ title, header, action, footer, isList, scrollRef, children }) {
 	const styles = useStyles();
 	return (
 		<KeyboardAvoidingView behavior="padding" style={styles.page}>
@@ -25,13 +24,13 @@ export default function Page({
 				{header ?? (
 					<View style={styles.bar}>
 						<BackButton />
-						<AppText kind="title" maxFontSizeMultiplier={BOARD_TEXT_SCALE} style={styles.title}>
+						<TightText kind="title" style={styles.title}>
 							{title}
-						</AppText>
+						</TightText>
 						{action}
 					</View>
 				)}
-				{scrolls ? (
+				{!isList ? (
 					<ScrollView
 						ref={scrollRef}
 						keyboardShouldPersistTaps="handled"
@@ -51,19 +50,12 @@ export default function Page({
 const COLUMN = { width: '100%', maxWidth: PAGE_WIDTH, alignSelf: 'center' };
 
 export const pageStyles = StyleSheet.create({
-	content: { ...COLUMN, padding: PAGE_PADDING, paddingTop: 4, gap: 10 },
+	content: { ...COLUMN, flexGrow: 1, padding: PAGE_PADDING, paddingTop: 4, gap: 10 },
 });
 
 const useStyles = themedStyles((palette) => ({
 	page: { flex: 1, backgroundColor: palette.page },
-	bar: {
-		...COLUMN,
-		flexDirection: 'row',
-		alignItems: 'center',
-		gap: 4,
-		padding: 4,
-		paddingRight: 8,
-	},
+	bar: { ...COLUMN, ...ROW, gap: 4, padding: 4, paddingRight: 8 },
 	title: { flex: 1, color: palette.accent, fontSize: 20 },
 	footer: { ...COLUMN, paddingHorizontal: PAGE_PADDING, paddingVertical: 10 },
 }));

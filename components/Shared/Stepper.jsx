@@ -1,35 +1,29 @@
-import { View } from 'react-native';
-import { cardOf } from '../../theme/metrics';
-import { themedStyles, usePalette } from '../../theme/palette';
+import { StyleSheet, View } from 'react-native';
+import { ROW } from '../../theme/metrics';
 import IconButton from './IconButton';
+import TextField from './TextField';
 
-/** − and + around a number field. `testIDOf` is given 'minus' or 'plus'. */
-export default function Stepper({ label, testIDOf, onStep, children }) {
-	const styles = useStyles();
-	const palette = usePalette();
+/** − and + in `color` around a number field. `testIDOf` is given 'minus' or 'plus'. */
+export default function Stepper({ testIDOf, color, onStep, style, ...field }) {
 	const button = (icon, verb, by) => (
 		<IconButton
 			repeats
 			icon={icon}
-			label={`${verb} ${label}`}
+			label={`${verb}: ${field.label}`}
 			testID={testIDOf(icon)}
-			color={palette.text}
+			color={color}
 			onPress={() => onStep(by)}
-			style={styles.button}
 		/>
 	);
 	return (
-		<View style={styles.stepper}>
+		<View style={ROW}>
 			{button('minus', 'Decrease', -1)}
-			{children}
+			<TextField isNumber style={[styles.field, style]} {...field} />
 			{button('plus', 'Increase', 1)}
 		</View>
 	);
 }
 
-export const STEPPED_FIELD = { backgroundColor: 'transparent', borderColor: 'transparent' };
-
-const useStyles = themedStyles((palette) => ({
-	stepper: { flexDirection: 'row' },
-	button: cardOf(palette),
-}));
+const styles = StyleSheet.create({
+	field: { backgroundColor: 'transparent', borderColor: 'transparent', fontWeight: '700' },
+});

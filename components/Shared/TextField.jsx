@@ -1,16 +1,12 @@
 import { createContext, useContext, useRef } from 'react';
 import { TextInput } from 'react-native';
-import { selectText } from '../../helpers/device/selectText';
+import { selectText } from '../../helpers/device/views';
 import { BOARD_TEXT_SCALE, cardOf, PAGE_TEXT_SCALE, TARGET } from '../../theme/metrics';
 import { themedStyles, usePalette } from '../../theme/palette';
 
 /** What Return does in the fields below it. */
 export const SubmitContext = createContext(undefined);
 
-/**
- * A dialog's children reach it a render late, which would move the cursor. There, pass
- * `defaultValue`, or a `value` from a store.
- */
 export default function TextField({ label, hasError, isNumber, onChangeText, style, ...props }) {
 	const styles = useStyles();
 	const palette = usePalette();
@@ -57,6 +53,7 @@ export default function TextField({ label, hasError, isNumber, onChangeText, sty
 const useStyles = themedStyles((palette) => ({
 	field: {
 		...cardOf(palette),
+		borderColor: palette.edge,
 		minHeight: TARGET,
 		paddingHorizontal: 12,
 		color: palette.text,
@@ -66,7 +63,7 @@ const useStyles = themedStyles((palette) => ({
 		minWidth: 0,
 		paddingHorizontal: 0,
 		textAlign: 'center',
-		fontSize: 22,
+		fontSize: 20,
 		fontVariant: ['tabular-nums'],
 	},
 	error: { borderColor: palette.danger },

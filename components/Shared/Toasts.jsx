@@ -1,7 +1,7 @@
 import { StyleSheet, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import Toast from 'react-native-toast-message';
-import { useSpokenAlert } from '../../hooks/useSpokenAlert';
+import { useSpokenAlert } from '../../hooks/useScreenReader';
 import { RADIUS } from '../../theme/metrics';
 import { PaletteContext } from '../../theme/palette';
 import { night } from '../../theme/palettes/night';

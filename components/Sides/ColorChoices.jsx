@@ -1,8 +1,8 @@
 import { StyleSheet, View } from 'react-native';
 import { inkOn, SIDE_COLORS } from '../../helpers/sides/sideColors';
-import ColorDot from './ColorDot';
 import Icon from '../Shared/Icon';
 import Touchable from '../Touch/Touchable';
+import ColorDot from './ColorDot';
 
 export default function ColorChoices({ chosen, onChoose }) {
 	return (

@@ -1,31 +1,33 @@
-import { useState } from 'react';
-import { Platform, View } from 'react-native';
+import { memo, useState } from 'react';
+import { Platform, StyleSheet, View } from 'react-native';
+import { withSavedPlayer } from '../../helpers/sides/setupSides';
 import { colorLabelOf } from '../../helpers/sides/sideColors';
-import { usePlusGate } from '../../hooks/usePlusGate';
-import { cardOf } from '../../theme/metrics';
-import { themedStyles, usePalette } from '../../theme/palette';
-import ColorChoices from './ColorChoices';
-import ColorDot from './ColorDot';
-import ErrorText from '../Shared/ErrorText';
+import { withSide } from '../../helpers/sides/sides';
+import { usePlusGate } from '../../hooks/useTier';
+import { usePalette } from '../../theme/palette';
+import { ErrorText } from '../Shared/AppText';
 import IconButton from '../Shared/IconButton';
 import TextField from '../Shared/TextField';
 import Touchable from '../Touch/Touchable';
+import ColorChoices from './ColorChoices';
+import ColorDot from './ColorDot';
 import PickPlayerDialog from './PickPlayerDialog';
 
-export default function SideField({ side, value, error, onChange, onPick }) {
-	const styles = useStyles();
+function SideField({ side, value, error, setSides }) {
 	const palette = usePalette();
 	const { isPlus, gate } = usePlusGate();
 	const [open, setOpen] = useState(null);
 
+	const change = (changes) => setSides((sides) => withSide(sides, side, changes));
+	const pick = (player) => setSides((sides) => withSavedPlayer(sides, side, player));
 	const closing = (choose) => (choice) => {
 		choose(choice);
 		setOpen(null);
 	};
 
 	return (
-		<View style={styles.field}>
-			<View style={[styles.row, error && styles.invalid]}>
+		<>
+			<View style={styles.row}>
 				<Touchable
 					label={`Colour of side ${side}: ${colorLabelOf(value.color)}`}
 					aria-expanded={open === 'colors'}
@@ -44,7 +46,8 @@ export default function SideField({ side, value, error, onChange, onPick }) {
 					blurOnSubmit
 					submitBehavior="blurAndSubmit"
 					value={value.name}
-					onChangeText={(name) => onChange({ name, playerId: null })}
+					hasError={error}
+					onChangeText={(name) => change({ name, playerId: null })}
 					style={styles.name}
 				/>
 				<IconButton
@@ -56,29 +59,30 @@ export default function SideField({ side, value, error, onChange, onPick }) {
 					onPress={gate(() => setOpen('players'))}
 				/>
 			</View>
-			<ErrorText testID={`name-error-${side}`} message={error} />
+			<ErrorText testID={`name-error-${side}`} message={error} style={styles.error} />
 			{open === 'colors' && (
-				<ColorChoices chosen={value.color} onChoose={closing((color) => onChange({ color }))} />
+				<ColorChoices chosen={value.color} onChoose={closing((color) => change({ color }))} />
 			)}
 			{open === 'players' && (
-				<PickPlayerDialog onPick={closing(onPick)} onCancel={() => setOpen(null)} />
+				<PickPlayerDialog onPick={closing(pick)} onCancel={() => setOpen(null)} />
 			)}
-		</View>
+		</>
 	);
 }
 
-const useStyles = themedStyles((palette) => ({
-	field: { gap: 4 },
-	row: { ...cardOf(palette), flexDirection: 'row', paddingRight: 4 },
-	invalid: { borderColor: palette.danger },
+export default memo(SideField);
+
+const styles = StyleSheet.create({
+	row: { flexDirection: 'row', paddingHorizontal: 2 },
+	error: { paddingHorizontal: 12, paddingVertical: 6 },
 	color: { alignItems: 'center' },
 	name: {
 		flex: 1,
 		minWidth: 0,
-		borderWidth: 0,
+		borderColor: 'transparent',
 		paddingHorizontal: 4,
 		paddingTop: 14,
 		paddingBottom: 14,
 		...Platform.select({ web: { fieldSizing: 'content' } }),
 	},
-}));
+});

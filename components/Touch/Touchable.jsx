@@ -1,33 +1,18 @@
 import { Pressable, StyleSheet } from 'react-native';
-import { usePress } from './usePress';
 import { TARGET } from '../../theme/metrics';
+import { PRESSED_OPACITY, usePress } from './usePress';
 
 /** Anything that can be tapped: it has a role and a label, fits a thumb, and shows the press. */
-export default function Touchable({
-	label,
-	style,
-	pressedStyle = styles.pressed,
-	onPress,
-	onHold,
-	repeats,
-	tapKey,
-	disabled,
-	...props
-}) {
-	const { ref, isPressed, handlers } = usePress({ onPress, onHold, repeats, tapKey, disabled });
+export default function Touchable({ label, style, onPress, onHold, repeats, tapKey, ...props }) {
+	const { disabled } = props;
+	const { ref, handlers } = usePress({ onPress, onHold, repeats, tapKey, disabled });
 	return (
 		<Pressable
 			ref={ref}
 			role="button"
 			aria-label={label}
 			android_disableSound
-			disabled={disabled}
-			style={({ pressed }) => [
-				styles.target,
-				style,
-				(pressed || isPressed) && pressedStyle,
-				disabled && styles.disabled,
-			]}
+			style={({ pressed }) => [styles.target, style, pressed && styles.pressed]}
 			{...handlers}
 			{...props}
 		/>
@@ -36,6 +21,5 @@ export default function Touchable({
 
 const styles = StyleSheet.create({
 	target: { minWidth: TARGET, minHeight: TARGET, justifyContent: 'center', userSelect: 'none' },
-	pressed: { opacity: 0.65 },
-	disabled: { opacity: 0.4 },
+	pressed: { opacity: PRESSED_OPACITY },
 });

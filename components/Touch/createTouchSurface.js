@@ -2,7 +2,7 @@ import { createContext } from 'react';
 import {
 	gestureOf,
 	HOLD_MS,
-	isSecondTap,
+	isRepeatedTap,
 	RESTING_MS,
 	targetAt,
 	withLanding,
@@ -10,12 +10,12 @@ import {
 	withoutFinger,
 	withSpent,
 } from '../../helpers/touch/fingers';
-import { changedTouchesOf, isFromFinger, touchOf } from '../../helpers/touch/touchEvents';
+import { changedTouchesOf } from '../../helpers/touch/touchEvents';
 
 export const TouchSurfaceContext = createContext(null);
 
-/** True where controls are found by position. Where they scroll, it is the ref of their frame. */
-export const FingerZone = createContext(false);
+/** True where controls are found by position. */
+export const FingerZoneContext = createContext(false);
 
 /** True under a dialog, the result or another screen. */
 export const CoveredContext = createContext(false);
@@ -33,14 +33,15 @@ export function createTouchSurface() {
 
 	const fingerOf = (id) => fingers.find((finger) => finger.id === id);
 
-	/** The one guard against a double tap. A tap that it lets through is the next one's first. */
+	/** Records the tap, and returns false if it repeats the one before. */
 	function admits(tap) {
-		if (isSecondTap(lastTap, tap)) return false;
-		lastTap = tap;
-		return true;
+		const isRepeat = isRepeatedTap(lastTap, tap);
+		lastTap = isRepeat ? { ...tap, repeats: false } : tap;
+		return !isRepeat;
 	}
 
-	const isSecondAnywhere = (touch) => isSecondTap(lastTap, { ...touch, repeats: true });
+	/** Whether a touch here and now would be a repeat, whatever it is on. */
+	const isRepeatAnywhere = (touch) => isRepeatedTap(lastTap, { ...touch, repeats: true });
 
 	function endPress(finger) {
 		clearTimeout(timers.get(finger.id));
@@ -51,18 +52,20 @@ export function createTouchSurface() {
 		endPress(finger);
 		const gesture = gestureOf(finger, liftedAt);
 		const { target } = finger;
-		if (!gesture || !controls.has(target)) return;
-		// A short drag that scrolls is no tap.
-		if (finger.controlTop && Math.abs(target.measure().rect.y - finger.controlTop) > 2) return;
+		if (!gesture) return;
+		const tap = { ...finger, liftedAt, repeats: Boolean(target?.repeats) };
 		fingers = withSpent(fingers, finger);
-		if (gesture === 'hold') target.hold();
-		else if (admits({ ...finger, liftedAt, repeats: target.repeats })) target.tap();
+		if (!controls.has(target)) {
+			// A repeat that reaches no control still has to hold off the tap after it.
+			if (isRepeatAnywhere(tap)) admits(tap);
+		} else if (gesture === 'hold') target.hold();
+		else if (admits(tap)) target.tap();
 	}
 
 	function land(touch) {
-		const placed = [...controls].map((control) => ({ control, ...control.measure() }));
-		const { control: target, rect, frame } = targetAt(touch, placed) ?? {};
-		fingers = withLanding(fingers, { ...touch, controlTop: frame && rect.y }, target);
+		const placed = [...controls].map((control) => ({ control, rect: control.measure() }));
+		const target = targetAt(touch, placed)?.control;
+		fingers = withLanding(fingers, touch, target);
 		clearTimeout(timers.get(touch.id));
 		if (!target) return;
 		target.showPress(true);
@@ -90,14 +93,11 @@ export function createTouchSurface() {
 		},
 
 		handlers: {
-			// Keeps a second tap off what is no control, such as a text field.
-			onStartShouldSetResponderCapture: (event) =>
-				isFromFinger(event) && isSecondAnywhere(touchOf(event)),
 			onTouchStart: (event) => changedTouchesOf(event).forEach(land),
 			onTouchMove: forFingersDown((finger) => finger.state === 'swiped' && endPress(finger)),
 			onTouchEnd: forFingersDown((finger, { at }, event) => {
 				// Stops the click that a browser would send to whatever lies there by now.
-				if (event.cancelable && (finger.target || isSecondAnywhere(finger))) event.preventDefault();
+				if (event.cancelable && (finger.target || isRepeatAnywhere(finger))) event.preventDefault();
 				answer(finger, at);
 				fingers = withoutFinger(fingers, finger.id);
 			}),

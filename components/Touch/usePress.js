@@ -1,8 +1,10 @@
-import { startTransition, use, useId, useLayoutEffect, useRef, useState } from 'react';
-import { CoveredContext, FingerZone, TouchSurfaceContext } from './createTouchSurface';
-import { rectOf } from '../../helpers/device/measure';
+import { use, useEffectEvent, useId, useLayoutEffect, useRef } from 'react';
+import { rectOf, setOpacity } from '../../helpers/device/views';
 import { isWithin } from '../../helpers/touch/fingers';
 import { isFromFinger, touchOf } from '../../helpers/touch/touchEvents';
+import { CoveredContext, FingerZoneContext, TouchSurfaceContext } from './createTouchSurface';
+
+export const PRESSED_OPACITY = 0.75;
 
 /**
  * Makes a Pressable a control: give it `ref` and `handlers`. In a FingerZone the touch surface
@@ -11,17 +13,12 @@ import { isFromFinger, touchOf } from '../../helpers/touch/touchEvents';
  */
 export function usePress({ onPress, onHold, disabled, repeats = false, tapKey }) {
 	const surface = use(TouchSurfaceContext);
-	const zone = use(FingerZone);
-	const isInZone = Boolean(zone);
+	const isInZone = use(FingerZoneContext);
 	const isCovered = isInZone && use(CoveredContext);
 	const ownKey = useId();
-	const [isPressed, setPressed] = useState(false);
 	const ref = useRef(null);
 	const landing = useRef(null);
-	const latest = useRef(null);
-	useLayoutEffect(() => {
-		latest.current = { onPress, onHold };
-	});
+	const answer = useEffectEvent((isHold) => (isHold ? onHold() : onPress?.()));
 
 	const key = tapKey ?? ownKey;
 	const canHold = Boolean(onHold);
@@ -32,15 +29,13 @@ export function usePress({ onPress, onHold, disabled, repeats = false, tapKey })
 			key,
 			canHold,
 			repeats,
-			// The release is drawn after the score, which is what the eye waits for.
-			showPress: (isOn) => (isOn ? setPressed(true) : startTransition(() => setPressed(false))),
-			measure: () => ({ rect: rectOf(ref.current), frame: zone.current && rectOf(zone.current) }),
-			tap: () => latest.current.onPress?.(),
-			hold: () => latest.current.onHold(),
+			// Set on the view itself, so that a press costs no render.
+			showPress: (isOn) => ref.current && setOpacity(ref.current, isOn ? PRESSED_OPACITY : 1),
+			measure: () => rectOf(ref.current),
+			tap: () => answer(false),
+			hold: () => answer(true),
 		});
-	}, [surface, zone, takesFingers, key, canHold, repeats]);
-
-	const isOurs = (event) => !isCovered && !(isInZone && isFromFinger(event));
+	}, [surface, takesFingers, key, canHold, repeats]);
 
 	// A phone presses the first finger's control when any other finger lifts.
 	function isOwnFinger(tap, event) {
@@ -50,15 +45,15 @@ export function usePress({ onPress, onHold, disabled, repeats = false, tapKey })
 
 	const handlers = {
 		onPressIn(event) {
-			landing.current = isOurs(event) && event.nativeEvent.pageX >= 0 ? touchOf(event) : null;
+			landing.current = event.nativeEvent.pageX >= 0 ? touchOf(event) : null;
 		},
 		onPress(event) {
 			const tap = landing.current && { ...landing.current, liftedAt: touchOf(event).at, repeats };
 			landing.current = null;
-			if (isFromFinger(event) && !isOwnFinger(tap, event)) return;
-			if (isOurs(event) && (!tap || surface.admits(tap))) onPress?.();
+			if (isCovered || (isFromFinger(event) && !isOwnFinger(tap, event))) return;
+			if (!tap || surface.admits(tap)) onPress?.();
 		},
-		onLongPress: onHold && ((event) => isOurs(event) && onHold()),
+		onLongPress: onHold,
 	};
-	return { ref, isPressed, handlers };
+	return { ref, handlers };
 }

@@ -1,3 +1,4 @@
+import { withFix, withRules } from '../../helpers/scoring';
 import { afterDelay, createDisk, DISKS, failWith, landThenFail } from '../../testing/createDisk';
 import { fixOf, setupOf } from '../../testing/matches';
 import { launch } from '../../testing/sessions';
@@ -18,15 +19,16 @@ const STEPS = [
 	act('redo'),
 	act('swap'),
 	act('rename', 'A', 'Otters'),
-	act('changeRules', setupOf('volleyball', { ...SHORT, setsToPlay: 3 }).rules),
-	act('fix', { ...fixOf('3:1 L:W 1:0'), server: 'B' }),
+	act('apply', (match, at) => withRules(match, { ...match.score.rules, setsToPlay: 3 }, at)),
+	act('apply', (match, at) => withFix(match, { ...fixOf('3:1 L:W 1:0'), server: 'B' }, at)),
 	point('A'),
 	act('undo'),
 	point('A'),
 	act('reopen', 2),
 	point('B'),
 	act('reopen', 3, 2),
-	act('end'),
+	(app) => app.end(),
+	(app) => app.history.getState().rename(3, 'B', 'Seals'),
 	(app) => app.history.getState().remove([3]),
 ];
 

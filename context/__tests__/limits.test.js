@@ -32,11 +32,11 @@ test('at the event limit a point is refused, and Undo and End still work', async
 	const app = await launch(disk);
 	expect(await app.store().addPoint('B')).toBe(false);
 	expect(app.toasts[0].detail).toContain(`${MAX_EVENTS.toLocaleString('en')} events`);
-	expect([
-		await app.store().undo(),
-		await app.store().addPoint('B'),
-		await app.store().end(),
-	]).toEqual([true, true, true]);
+	expect([await app.store().undo(), await app.store().addPoint('B'), await app.end()]).toEqual([
+		true,
+		true,
+		true,
+	]);
 	expect((await (await launch(disk)).results())[0]).toBe('Counter · Blue 99999–1 Red');
 });
 

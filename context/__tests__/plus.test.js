@@ -1,4 +1,5 @@
-import { afterDelay, createDisk, failWith } from '../../testing/createDisk';
+import { recordTextOf } from '../../helpers/storage/recordText';
+import { afterDelay, createDisk, failing, failWith } from '../../testing/createDisk';
 import { launch, setClock } from '../../testing/sessions';
 import { STORE_PATIENCE_MS } from '../createPlusStore';
 
@@ -24,7 +25,7 @@ describe('the midnight purge', () => {
 		await app.playSoccer();
 		await app.start('soccer');
 		setClock('2027-01-07 00:10');
-		await app.store().end();
+		await app.end();
 		await app.checkAndTidy();
 		expect(disk.matchKeys()).toEqual(['match:2']);
 		expect((await at('2027-01-07 23:59')).history.getState().today).toHaveLength(1);
@@ -47,7 +48,7 @@ describe('the midnight purge', () => {
 	test('never takes a match in progress, which counts as today’s once it ends', async () => {
 		await (await at('2027-01-06 14:00')).start();
 		const app = await at('2027-02-06 14:00');
-		await app.store().end();
+		await app.end();
 		expect((await at('2027-02-06 15:00')).history.getState().today).toMatchObject([
 			{ id: 1, playedMs: 0 },
 		]);
@@ -117,14 +118,27 @@ describe("a subscriber's history", () => {
 	test.each([
 		['the store cannot be reached', () => {}, 'fail'],
 		['the entitlement is damaged', () => disk.cutInHalf('entitlement'), 'succeed'],
-		['the mark is damaged', () => disk.cutInHalf('mark'), 'succeed'],
-		['the mark is missing', () => disk.items.delete('mark'), 'succeed'],
+		[
+			'the entitlement cannot be read',
+			() => (disk.failsToRead = failing('entitlement')),
+			'succeed',
+		],
+		['the protection is damaged', () => disk.cutInHalf('mark'), 'succeed'],
+		['the protection is missing', () => disk.items.delete('mark'), 'succeed'],
 	])('is not purged after a lapse while %s', async (_, harm, outcome) => {
 		await (await subscribed('2027-01-06 14:00')).playSoccer();
 		await (await at('2027-01-20 14:00')).playSoccer();
 		harm();
 		await at('2027-01-22 14:00', { outcome });
 		expect(disk.matchKeys()).toEqual(['match:1', 'match:2']);
+	});
+
+	test('is all that deleting the locked history takes, even if the index has lost today’s', async () => {
+		await (await subscribed('2027-01-06 14:00')).playSoccer();
+		await (await at('2027-01-13 09:00')).playSoccer();
+		disk.items.set('index', recordTextOf({ lastId: 2, recentIds: [] }));
+		await (await at('2027-01-13 15:00')).history.getState().removeLocked();
+		expect(disk.matchKeys()).toEqual(['match:2']);
 	});
 
 	test('is never protected less than before, even if the newest matches and the index are gone', async () => {

@@ -3,15 +3,15 @@ import {
 	canStartQuarter,
 	changeOfEndsDue,
 	hasServer,
-	isAtSetStart,
 	isInProgress,
+	isSuperTiebreak,
 	nextPointWins,
 	serverOf,
 	setJustWon,
 	winnerOfSet,
 } from '../scoring/index.js';
 import { ruleLineOf } from './ruleLine.js';
-import { calledPoints, deuceCall } from './tennisCalls.js';
+import { calledPoints, deuceCall, isNewGame } from './tennisCalls.js';
 
 /**
  * All that the Scoreboard shows, as plain values, so that each part redraws only when its own
@@ -24,7 +24,7 @@ import { calledPoints, deuceCall } from './tennisCalls.js';
  * @property {boolean} isOver
  * @property {boolean} awaitsFirstPoint
  * @property {boolean} changeEnds  Due, and not yet followed by Swap.
- * @property {boolean} asksServer  At the start of a set, and whenever nobody knows.
+ * @property {boolean} asksServer  At the start of a set or a tennis game, and whenever nobody knows.
  * @property {boolean} canStartQuarter
  * @property {boolean} canRedo
  *
@@ -43,13 +43,14 @@ function cueOf(score, side) {
 }
 
 export function describeBoard(match) {
-	const { score, log } = match;
+	const { score } = match;
 	const points = calledPoints(score);
 	const server = serverOf(score);
 	const changeOfEnds = changeOfEndsDue(score);
+	const countsGames = score.rules.tennisStyle && !isSuperTiebreak(score);
 	const half = (side) => ({
 		points: points[side.toLowerCase()],
-		games: score.rules.tennisStyle ? score[`games${side}`] : null,
+		games: countsGames ? score[`games${side}`] : null,
 		setsWon: score[`sets${side}`],
 		serves: server === side,
 		cue: cueOf(score, side),
@@ -60,9 +61,9 @@ export function describeBoard(match) {
 		...ruleLineOf(score),
 		server,
 		isOver: !isInProgress(score),
-		awaitsFirstPoint: !log.some(({ type }, index) => type === 'point' && index < score.seq),
+		awaitsFirstPoint: score.isAtSetStart && score.sets.length === 0,
 		changeEnds: changeOfEnds !== null && changeOfEnds !== match.swappedFor,
-		asksServer: hasServer(score) && (isAtSetStart(score) || !server),
+		asksServer: hasServer(score) && (score.isAtSetStart || isNewGame(score) || !server),
 		canStartQuarter: canStartQuarter(score),
 		canRedo: canRedo(match),
 	};

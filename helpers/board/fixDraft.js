@@ -1,89 +1,79 @@
 import {
 	applyEvent,
 	findFixProblem,
-	isAtSetStart,
 	isInProgress,
-	isLateJoin,
-	serverOf,
+	isRefusal,
+	startOf,
 	winnerOfSet,
 } from '../scoring/index.js';
 import { readWholeNumber } from '../sports/wholeNumber.js';
 
 /**
- * The Fix form, with its numbers as typed. `points` and `server` are null until the
- * user touches them. A set left empty counts for its `winner`.
+ * The Fix form, with its numbers as typed. `points` and `server` hold only what the user has
+ * touched. A set left empty counts for its `winner`.
  *
  * @typedef {{
- *   sets: { key: number, a: string, b: string, winner: Side }[],
- *   points: ?{ a: string, b: string },
+ *   sets: { a: string, b: string, winner: Side }[],
+ *   points: { a?: string, b?: string },
  *   server: ?Side,
  * }} FixDraft
  */
 
-export const MOST_POINTS = 999;
-
-const NOT_A_SCORE = `A score is a whole number from 0 to ${MOST_POINTS}.`;
+const MOST_POINTS = 999;
 
 const textsOf = ({ a = '', b = '' }) => ({ a: String(a), b: String(b) });
 
-export const fixDraftOf = (score) => ({
-	sets: score.sets.map((set, key) => ({ key, ...textsOf(set), winner: winnerOfSet(set) })),
-	points: null,
-	server: null,
-});
+const rowOf = (set) => ({ ...textsOf(set), winner: winnerOfSet(set) });
 
-const readScore = (text) =>
-	text.trim() === '' ? undefined : readWholeNumber(text, 0, MOST_POINTS);
+export const fixDraftOf = (score) => ({ sets: score.sets.map(rowOf), points: {}, server: null });
+
+/** Undefined if it is empty, and null if it is no score. */
+const readScore = (text) => (text.trim() ? readWholeNumber(text, 0, MOST_POINTS) : undefined);
 
 const readRow = (row) => ({ a: readScore(row.a), b: readScore(row.b) });
 
-/** They stay, unless they were a set's start or the sets now finish the match. */
-function untouchedPoints(score, sets) {
-	const bare = { type: 'fix', sets, points: null };
-	const endsMatch = !findFixProblem(score, bare) && !isInProgress(applyEvent(score, bare));
-	return isAtSetStart(score) || endsMatch ? null : { a: score.a, b: score.b };
+export const steppedPoints = (text, step) =>
+	String(Math.min(MOST_POINTS, Math.max(0, (readScore(text) ?? 0) + step)));
+
+function findTypingProblem(rows) {
+	const unread = rows.findIndex(({ a, b }) => a === null || b === null);
+	const half = rows.findIndex(({ a, b }) => (a === undefined) !== (b === undefined));
+	if (unread >= 0) {
+		return { row: unread, message: `A score is a whole number from 0 to ${MOST_POINTS}.` };
+	}
+	const message = `Enter both scores of set ${half + 1}, or neither.`;
+	return half >= 0 ? { row: half, message, isUnfinished: true } : null;
 }
 
-/** A small correction keeps the server. A late join has none, and a new set has its own opener. */
-function likelyServer(score, fix, fixed) {
-	if (isLateJoin(score, fix)) return null;
-	const wasAtThisStart = isAtSetStart(score) && score.sets.length === fixed.sets.length;
-	return serverOf(isAtSetStart(fixed) && !wasAtThisStart ? fixed : score);
-}
-
-/**
- * What the form shows and would save. `fix` is null while there is a `problem`. One that
- * `isUnfinished` is only half typed, and not worth showing before Save.
- */
+/** The `fix` that a draft would save, any `problem` with it, and the `points` to show. */
 export function readFixDraft(score, draft) {
 	const typed = draft.sets.map(readRow);
 	const sets = typed.map((set, row) =>
 		set.a >= 0 && set.b >= 0 ? set : { winner: draft.sets[row].winner },
 	);
-	const { a = 0, b = 0 } = draft.points ? readRow(draft.points) : {};
-	const points = draft.points ? { a, b } : untouchedPoints(score, sets);
+	// Untouched points stay only while their set goes on. Otherwise they are the next set's start.
+	const next = applyEvent(score, { type: 'fix', sets, points: null });
+	const goesOn = !score.isAtSetStart && sets.length <= score.sets.length && isInProgress(next);
+	const points = { ...textsOf(goesOn ? score : next), ...draft.points };
 
-	const unreadRow = [...typed, { a, b }].findIndex((row) => row.a === null || row.b === null);
-	const halfRow = typed.findIndex((set) => (set.a === undefined) !== (set.b === undefined));
-	const unfinished = halfRow >= 0 && {
-		row: halfRow,
-		message: `Enter both scores of set ${halfRow + 1}, or neither.`,
-		isUnfinished: true,
-	};
-	const wrong =
-		unreadRow >= 0
-			? { row: unreadRow, message: NOT_A_SCORE }
-			: findFixProblem(score, { sets, points });
-	const problem = wrong || unfinished || null;
+	const { a = 0, b = 0 } = readRow(points);
+	const isStart = [a, b, startOf(next, score)].every((number) => number === next.setStart);
+	const fix = { sets, points: isStart ? null : { a, b }, server: draft.server };
+	const problem = findTypingProblem([...typed, { a, b }]) ?? findFixProblem(score, fix);
+	return { fix, points, problem };
+}
 
-	const fixed = wrong ? score : applyEvent(score, { type: 'fix', sets, points });
-	const server = draft.server ?? likelyServer(score, { sets, points }, fixed);
-	return {
-		fix: problem ? null : { sets, points, server },
-		problem,
-		server,
-		points: draft.points ?? textsOf(points ?? fixed),
-		ends:
-			!wrong && !isInProgress(fixed) ? 'match' : !wrong && fixed.sets.length > sets.length && 'set',
-	};
+/** Ends the set under way for `winner`: at the points shown if they win it, else with no score. */
+export function withWonSet(score, draft, winner) {
+	const { fix, problem } = readFixDraft(score, draft);
+	const ended = applyEvent(score, { type: 'fix', ...fix }).sets[fix.sets.length];
+	if (ended && !isRefusal(problem) && winnerOfSet(ended) === winner) {
+		return { ...draft, sets: [...draft.sets, rowOf(ended)], points: {} };
+	}
+	// Points stepped back to where they were, or to the set's start, were not meant for the next set.
+	const entered = Object.entries(draft.points).filter(
+		([key, text]) => ![score[key], score.setStart].includes(readScore(text)),
+	);
+	const sets = [...draft.sets, rowOf({ winner })];
+	return { ...draft, sets, points: Object.fromEntries(entered) };
 }

@@ -1,5 +1,7 @@
 export { describeBoard } from './describeBoard.js';
-export { fixDraftOf, MOST_POINTS, readFixDraft } from './fixDraft.js';
+export { endChoicesOf } from './endChoices.js';
+export * from './fixDraft.js';
+export { outcomeLine } from './outcomeLine.js';
 export { stageWords } from './ruleLine.js';
 export { spokenScore } from './spokenScore.js';
-export { describeLastEvent, quarterWords } from './undoWords.js';
+export * from './undoWords.js';

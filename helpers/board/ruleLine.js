@@ -2,11 +2,11 @@ import {
 	isAnnouncedDecider,
 	isInProgress,
 	isSuperTiebreak,
-	setCap,
+	setTermsOf,
 	tiebreakTarget,
 } from '../scoring/index.js';
 import { hasSets, sportOf } from '../sports/catalog.js';
-import { joinParts, leadWords } from '../sports/ruleWords.js';
+import { joinParts } from '../sports/ruleWords.js';
 
 /** "Set 2 of 3", "Quarter 3 of 4", "Overtime 1"; null in a match without parts. For a Summary too. */
 export function stageWords({ sport, rules, currentSet, quarter }) {
@@ -18,10 +18,7 @@ export function stageWords({ sport, rules, currentSet, quarter }) {
 }
 
 const TERMS = {
-	rallySets(score) {
-		const cap = setCap(score);
-		return joinParts(`to ${score.setTarget}`, leadWords(score.rules), cap && `cap ${cap}`);
-	},
+	rallySets: (score) => joinParts(...setTermsOf(score)),
 	tennisSets(score) {
 		const tiebreak = tiebreakTarget(score);
 		if (!tiebreak) return `to ${score.rules.pointsPerSet} games`;

@@ -1,6 +1,7 @@
 import { outcomeWords, shareText } from '../results/resultWords.js';
 import { summaryOf } from '../scoring/index.js';
 import { drawnOrder, sideOf } from '../sides/sides.js';
+import { isNewGame } from './tennisCalls.js';
 
 /** The board as a screen reader should say it after a change. */
 export function spokenScore(match, board) {
@@ -12,10 +13,10 @@ export function spokenScore(match, board) {
 		name: sideOf(match, side).name,
 		...board[side],
 	}));
-	const isNewGame = match.score.rules.tennisStyle && match.score.a + match.score.b === 0;
+	const saysGames = isNewGame(match.score) && board.A.games !== null;
 	return [
 		sides.map(({ name, points }) => `${name} ${points}`).join(', '),
-		isNewGame && `Games ${sides.map(({ games }) => games).join(' to ')}`,
+		saysGames && `Games ${sides.map(({ games }) => games).join(' to ')}`,
 		...sides.map(({ name, cue }) => cue && `${name}: ${cue.replace(/\n/g, ', ')}`),
 		board.changeEnds && 'Change ends',
 		...sides.map(({ name, serves }) => serves && `${name} to serve`),

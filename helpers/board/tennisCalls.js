@@ -15,3 +15,5 @@ export function deuceCall(score) {
 	if (!isDeuce || tiebreakTarget(score)) return null;
 	return score.rules.advantage ? 'Deuce' : 'Golden point';
 }
+
+export const isNewGame = ({ rules, a, b }) => rules.tennisStyle && a + b === 0;

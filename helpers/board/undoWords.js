@@ -1,6 +1,6 @@
 import { pairWords } from '../results/resultWords.js';
 import { setJustWon } from '../scoring/index.js';
-import { calledPoints } from './tennisCalls.js';
+import { calledPoints, isNewGame } from './tennisCalls.js';
 
 const EVENT_WORDS = { end: 'End', abandon: 'Abandon', fix: 'Score fix', rules: 'Rule change' };
 
@@ -9,11 +9,10 @@ export const quarterWords = (rules, quarter) =>
 	quarter > rules.quarters ? 'Overtime' : 'Next quarter';
 
 function pointWords(score, swapped) {
-	const { rules } = score;
-	if (rules.pointButtons.length > 1) return `+${score.lastEvent.value}`;
+	if (score.rules.pointButtons.length > 1) return `+${score.lastEvent.value}`;
 	const set = setJustWon(score);
 	if (set) return pairWords(set.tiebreak ?? set, { swapped });
-	if (rules.tennisStyle && score.a + score.b === 0) return 'game';
+	if (isNewGame(score)) return 'game';
 	return pairWords(calledPoints(score), { swapped });
 }
 
@@ -21,5 +20,14 @@ function pointWords(score, swapped) {
 export function describeLastEvent(score, swapped) {
 	const { type, side = null } = score.lastEvent;
 	if (type === 'point') return { side, words: pointWords(score, swapped) };
+	if (type === 'endSet') return { side, words: `End of set ${score.sets.length}` };
 	return { side, words: EVENT_WORDS[type] ?? quarterWords(score.rules, score.quarter) };
+}
+
+/** How long ago the last point was. Null after an hour, or if the clock went back. */
+export function agoWords(elapsedMs) {
+	const seconds = Math.floor(elapsedMs / 5000) * 5;
+	if (seconds < 0 || seconds >= 3600) return null;
+	if (seconds === 0) return 'just now';
+	return seconds < 60 ? `${seconds} s ago` : `${Math.floor(seconds / 60)} min ago`;
 }

@@ -8,8 +8,8 @@ import { minutesPlayed, setScoresWords } from './resultWords.js';
 const BYTE_ORDER_MARK = '\uFEFF';
 
 function winnerCell(summary) {
-	if (summary.status === 'abandoned') return '';
-	return summary.winner ? sideOf(summary, summary.winner).name : 'Draw';
+	if (summary.winner) return sideOf(summary, summary.winner).name;
+	return summary.status === 'abandoned' ? '' : 'Draw';
 }
 
 const COLUMNS = {

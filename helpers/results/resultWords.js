@@ -30,8 +30,19 @@ export const setScoresWords = ({ setScores }, options) =>
 export const tallyOf = ({ sport, setsA, setsB, setScores }) =>
 	hasSets(sport) ? { a: setsA, b: setsB } : setScores[0];
 
-export const headlineTally = (summary) =>
-	pairWords(tallyOf(summary), { dash: true, swapped: summary.winner === 'B' });
+/** The two numbers that sum a match up, and their `unit`. Of a single set, they are its own. */
+export function headlineOf(summary) {
+	const [first, second] = summary.setScores;
+	if (!hasSets(summary.sport)) return first;
+	if (!first || second || first.winner) return { ...tallyOf(summary), unit: 'set' };
+	return { ...first, unit: summary.rules.tennisStyle ? 'game' : 'point', isOneSet: true };
+}
+
+/** Those two numbers, the winner's first. */
+export function headlineScore(summary) {
+	const headline = headlineOf(summary);
+	return pairWords(headline, { dash: !headline.isOneSet, swapped: summary.winner === 'B' });
+}
 
 export const matchupWords = (summary) =>
 	[
@@ -40,12 +51,14 @@ export const matchupWords = (summary) =>
 		nameInSentence(summary.sideB.name),
 	].join(' ');
 
-export function outcomeWords(summary) {
-	if (summary.status === 'abandoned') return 'Ended early';
-	if (!summary.winner) return 'Draw';
-	const verb = sportOf(summary.sport).teams ? 'win' : 'wins';
-	return `${nameInSentence(sideOf(summary, summary.winner).name)} ${verb}`;
-}
+/** "Falcons win" in a team sport, and "Sam wins" in any other. */
+export const winWords = (match, side, verb = 'win') =>
+	`${nameInSentence(sideOf(match, side).name)} ${verb}${sportOf(match.sport).teams ? '' : 's'}`;
+
+export const earlyWords = ({ status }) => status === 'abandoned' && 'Ended early';
+
+export const outcomeWords = (summary) =>
+	summary.winner ? winWords(summary, summary.winner) : earlyWords(summary) || 'Draw';
 
 export const overtimeWords = ({ rules, quarter }) => quarter > rules.quarters && 'Overtime';
 
@@ -59,6 +72,7 @@ export const shareText = (summary) =>
 		matchupWords(summary),
 		hasSets(summary.sport) && setScoresWords(summary),
 		summary.status === 'abandoned' && 'ended early',
+		summary.status === 'abandoned' && summary.winner && outcomeWords(summary),
 	);
 
 export const minutesPlayed = ({ playedMs }) => Math.round(playedMs / 60_000);

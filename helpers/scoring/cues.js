@@ -25,11 +25,9 @@ export function changeOfEndsDue(score) {
 /** The latest rallies of this set since any Fix, oldest first, each with its winner's new total. */
 export function latestRallies({ log, score }, most) {
 	const totals = { A: score.a, B: score.b };
-	const isUnderWay = () => totals.A + totals.B > 2 * score.setStart;
 	const rallies = [];
-	for (let seq = score.seq; rallies.length < most && isUnderWay(); seq -= 1) {
+	for (let seq = score.seq; rallies.length < most && seq > score.openedSeq; seq -= 1) {
 		const { type, side, value } = log[seq - 1];
-		if (type === 'fix') break;
 		if (type !== 'point') continue;
 		rallies.unshift({ seq, side, total: totals[side] });
 		totals[side] -= value;

@@ -1,20 +1,33 @@
 import { hasRallySets, hasSets, sportOf } from '../sports/catalog.js';
-import { applyFix, applyRulesChange, findFixProblem, findRulesProblem } from './corrections.js';
+import {
+	applyFix,
+	applyRulesChange,
+	findFixProblem,
+	findRulesProblem,
+	isRefusal,
+} from './corrections.js';
 import { closeSetIfWon } from './rallySets.js';
-import { copyOfScore, isInProgress, leaderOf, openingScore } from './score.js';
+import { closeSet, copyOfScore, isInProgress, leaderOf, openingScore } from './score.js';
 import { pickServer } from './serve.js';
 import { closeGameIfWon } from './tennisSets.js';
 
 /**
  * One step of Undo. The spec has only PointEvent, whose `id`, `matchId` and `seq` follow from an
- * event's place in the log. `at` is in milliseconds. A Fix with no `points` is at a set's start.
+ * event's place in the log. `at` is in milliseconds.
  *
  * @typedef {{ at: number } & (
  *   | { type: 'point', side: Side, value: number }
- *   | { type: 'fix', sets: SetScore[], points: ?{ a: number, b: number } }
+ *   | ({ type: 'fix' } & Fix)
  *   | { type: 'rules', changes: Partial<Rules> }
- *   | { type: 'quarter' | 'end' | 'abandon' }
+ *   | { type: 'end', winner?: Side }
+ *   | { type: 'quarter' | 'endSet' | 'abandon' }
  * )} Event
+ *
+ * @typedef {object} Fix
+ * @property {SetScore[]} sets
+ * @property {?{ a: number, b: number }} points  Null at a set's start.
+ * @property {boolean} [isUnderWay]  The points were played, even if they equal the rules' start.
+ * @property {boolean} [knowsFirstServer]  However much was missed, it is no late join.
  */
 
 const AFTER_POINT = {
@@ -37,38 +50,40 @@ export const endFinishes = ({ sport, rules, quarter }) =>
 const IS_ALLOWED = {
 	point: ({ rules }, { value }) => rules.pointButtons.includes(value),
 	quarter: canStartQuarter,
-	fix: (score, fix) => hasRallySets(score.sport) && !findFixProblem(score, fix),
+	fix: (score, fix) => hasRallySets(score.sport) && !isRefusal(findFixProblem(score, fix)),
 	rules: (score, { changes }) =>
 		hasRallySets(score.sport) && !findRulesProblem(score, { ...score.rules, ...changes }),
+	endSet: (score) => hasRallySets(score.sport) && score.a !== score.b,
 	end: () => true,
 	abandon: () => true,
 };
 
 export const allows = (score, event) => isInProgress(score) && IS_ALLOWED[event.type](score, event);
 
-function endMatch(score, hasResult) {
-	score.status = hasResult ? 'finished' : 'abandoned';
-	score.winner = hasResult ? leaderOf(score) : null;
+function endMatch(score, isFinished, namedWinner = null) {
+	score.status = isFinished ? 'finished' : 'abandoned';
+	score.winner = isFinished ? leaderOf(score) : namedWinner;
 }
 
 /** Works in place, since a copy for each event would make a replay several times slower. */
 function advance(score, event, afterPoint) {
 	if (!isInProgress(score)) throw new Error('Its log goes on after the end of the match.');
+	score.lastEvent = event;
+	score.seq += 1;
 	if (event.type === 'point') {
 		if (event.side === 'A') score.a += event.value;
 		else score.b += event.value;
 		score.rallyWinner = event.side;
-		score.isSetJustWon = false;
+		score.isSetJustWon = score.isAtSetStart = false;
 		score.pick = null;
 		afterPoint(score);
 	} else if (event.type === 'fix') applyFix(score, event);
 	else if (event.type === 'rules') applyRulesChange(score, event);
 	else if (event.type === 'quarter') score.quarter += 1;
-	else if (event.type === 'end') endMatch(score, endFinishes(score));
+	else if (event.type === 'endSet') closeSet(score, { a: score.a, b: score.b });
+	else if (event.type === 'end') endMatch(score, endFinishes(score), event.winner);
 	else if (event.type === 'abandon') endMatch(score, false);
 	else throw new Error(`Its log has an unknown event: ${event.type}.`);
-	score.lastEvent = event;
-	score.seq += 1;
 }
 
 /** The score after an event. Ask `allows` first about one that is not in a log yet. */

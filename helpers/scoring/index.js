@@ -1,16 +1,10 @@
-export { findFixProblem, findRulesProblem, isLateJoin } from './corrections.js';
-export { changeOfEndsDue, latestRallies, nextPointWins, setJustWon } from './cues.js';
+export { findFixProblem, findRulesProblem, isRefusal, startOf } from './corrections.js';
+export * from './cues.js';
 export { allows, applyEvent, canStartQuarter, endFinishes } from './engine.js';
+export { withFix } from './fix.js';
 export * from './match.js';
-export { setCap } from './rallySets.js';
-export {
-	isAnnouncedDecider,
-	isAtSetStart,
-	isInProgress,
-	leaderOf,
-	openingScore,
-	winnerOfSet,
-} from './score.js';
+export { setTermsOf } from './rallySets.js';
+export { isAnnouncedDecider, isInProgress, leaderOf, openingScore, winnerOfSet } from './score.js';
 export { hasServer, pickServer, serverOf } from './serve.js';
-export { playedMsIn, setScoresOf, summaryOf } from './summary.js';
+export { setScoresOf, summaryOf } from './summary.js';
 export { isSuperTiebreak, tiebreakTarget } from './tennisSets.js';

@@ -1,5 +1,4 @@
 import { SIDES } from '../sides/sides.js';
-import { isSameSet } from './corrections.js';
 import { changeOfEndsDue } from './cues.js';
 import { allows, applyEvent, replay } from './engine.js';
 import { hasServer, pickServer, rotatesWithinSet, serverOf } from './serve.js';
@@ -58,16 +57,11 @@ export function withEvent(match, event) {
 	};
 }
 
-/** The earliest place in this set that a pick made now speaks for, so that Undo does not lose it. */
-function seqOfPick(match) {
-	const { log, score } = match;
-	let rallies = rotatesWithinSet(score) ? score.a + score.b : 0;
+/** A pick is stored as early in its set as it holds true, so that Undo does not lose it. */
+function seqOfPick({ log, score }) {
+	if (rotatesWithinSet(score)) return score.openedSeq;
 	let { seq } = score;
-	for (; seq > 0; seq -= 1) {
-		const { type } = log[seq - 1];
-		if (type === 'point' && rallies > 0) rallies -= 1;
-		else if (type !== 'rules' || replay(match, seq - 1).sets.length < score.sets.length) break;
-	}
+	while (seq > score.openedSeq && log[seq - 1].type === 'rules') seq -= 1;
 	return seq;
 }
 
@@ -80,19 +74,6 @@ export function withPick(match, side) {
 	const picked = (first) =>
 		replayed({ ...match, log: standingLog(match), picks: [...earlier, { seq, side: first }] });
 	return SIDES.map(picked).find((one) => serverOf(one.score) === side);
-}
-
-/** A Fix, with who serves after it. One that leaves the score as it is becomes only a pick. */
-export function withFix(match, { sets, points, server }, at) {
-	const { score } = match;
-	const next = withEvent(match, { type: 'fix', sets, points, at });
-	if (next === match) return match;
-	const rowsOf = ({ sets: finished, a, b }) => [...finished, { a, b }];
-	const [before, after] = [score, next.score].map(rowsOf);
-	const isSame =
-		before.length === after.length && before.every((set, row) => isSameSet(set, after[row]));
-	const fixed = isSame ? match : next;
-	return server && server !== serverOf(fixed.score) ? withPick(fixed, server) : fixed;
 }
 
 export function withRules(match, rules, at) {

@@ -1,7 +1,14 @@
+import { leadWords } from '../sports/ruleWords.js';
 import { closeSet, isDecidingSet, isRaceWon } from './score.js';
 
-export const setCap = (score) =>
+const setCap = (score) =>
 	(isDecidingSet(score) && score.rules.decidingSetCap) || score.rules.pointCap;
+
+/** The rules of the set being played: "to 25", "win by 2", "cap 27". */
+export function setTermsOf(score) {
+	const cap = setCap(score);
+	return [`to ${score.setTarget}`, leadWords(score.rules), cap && `cap ${cap}`].filter(Boolean);
+}
 
 /** Whether the set being played in `score` is over at a:b, or was over before reaching it. */
 export function isSetOver(score, a, b) {

@@ -12,7 +12,9 @@
  * @property {SetScore[]} sets  The finished sets; `setsA` and `setsB` count them.
  * @property {number} a  With `b`, the points of this set, tennis game, or match without sets.
  * @property {number} gamesA  With `gamesB`, the games of this tennis set.
- * @property {number} setStart  Where both sides started this set.
+ * @property {number} setStart  Where both sides started this set, whatever the rules say by now.
+ * @property {boolean} isAtSetStart  No rally of this set has been tapped or entered by a Fix.
+ * @property {number} openedSeq  The `seq` at which this set began, or was last fixed.
  * @property {number} setTarget  What this set goes to, kept so that no rally has to work it out.
  * @property {number} quarter
  * @property {boolean} isSetJustWon  From the end of a set until the next point or Fix.
@@ -40,6 +42,8 @@ const blankScore = (sport, rules) => ({
 	gamesA: 0,
 	gamesB: 0,
 	setStart: 0,
+	isAtSetStart: true,
+	openedSeq: 0,
 	setTarget: 0,
 	quarter: 1,
 	isSetJustWon: false,
@@ -60,8 +64,7 @@ export function openingScore(sport, rules) {
 /** For a Score or a Summary. */
 export const isInProgress = ({ status }) => status === 'inProgress';
 
-export const isAtSetStart = ({ a, b, gamesA, gamesB, setStart }) =>
-	a === setStart && b === setStart && gamesA + gamesB === 0;
+export const ralliesInSet = ({ a, b, setStart }) => a + b - 2 * setStart;
 
 export const leaderOf = ({ a, b }) => (a === b ? null : a > b ? 'A' : 'B');
 
@@ -91,6 +94,7 @@ export function openSet(score) {
 	score.setTarget = targetUnderRules(score);
 	score.a = score.b = score.setStart = score.setTarget < pointsPerSet ? 0 : setsStartAt;
 	score.gamesA = score.gamesB = 0;
+	score.isAtSetStart = true;
 	if (isMatchOver(score)) {
 		score.status = 'finished';
 		score.winner = leaderOf({ a: score.setsA, b: score.setsB });
@@ -103,6 +107,7 @@ export function closeSet(score, set) {
 	if (score.rallyWinner === 'A') score.setsA += 1;
 	else score.setsB += 1;
 	score.isSetJustWon = true;
+	score.openedSeq = score.seq;
 	score.pick = null;
 	openSet(score);
 }

@@ -1,6 +1,6 @@
 import { rivalOf } from '../sides/sides.js';
 import { sportOf } from '../sports/catalog.js';
-import { copyOfScore, isAnnouncedDecider, isAtSetStart, isInProgress } from './score.js';
+import { copyOfScore, isAnnouncedDecider, isInProgress } from './score.js';
 import { tiebreakTarget } from './tennisSets.js';
 
 function twoEachTurns({ rules, a, b }) {
@@ -18,13 +18,13 @@ function gameTurns(score) {
  * turns. Where it gives null, the winner of the last rally serves.
  */
 const SERVE_RULES = {
-	rallyWinner: { turn: (score) => (isAtSetStart(score) && score.sets.length === 0 ? 0 : null) },
+	rallyWinner: { turn: (score) => (score.isAtSetStart && score.sets.length === 0 ? 0 : null) },
 	rallyWinnerWithToss: {
-		turn: (score) => (isAtSetStart(score) ? score.sets.length : null),
+		turn: (score) => (score.isAtSetStart ? score.sets.length : null),
 		tossesForDecider: true,
 	},
 	twoEach: { turn: (score) => score.sets.length + twoEachTurns(score), rotatesWithinSet: true },
-	byGame: { turn: gameTurns },
+	byGame: { turn: gameTurns, rotatesWithinSet: true },
 };
 
 const serveRuleOf = (score) => SERVE_RULES[sportOf(score.sport).serve];
@@ -40,7 +40,7 @@ export function serverOf(score) {
 	if (!hasServer(score)) return null;
 	if (score.pick) return score.pick;
 	const rule = serveRuleOf(score);
-	if (rule.tossesForDecider && isAtSetStart(score) && isAnnouncedDecider(score)) return null;
+	if (rule.tossesForDecider && score.isAtSetStart && isAnnouncedDecider(score)) return null;
 	const turn = rule.turn(score);
 	if (turn === null) return score.rallyWinner;
 	return score.evenServer && afterTurns(score.evenServer, turn);

@@ -1,5 +1,5 @@
 import { hasSets } from '../sports/catalog.js';
-import { isAtSetStart, isInProgress } from './score.js';
+import { isInProgress } from './score.js';
 import { tiebreakTarget } from './tennisSets.js';
 
 /**
@@ -11,7 +11,7 @@ import { tiebreakTarget } from './tennisSets.js';
  * @property {import('../sports/catalog.js').Rules} rules  The latest.
  * @property {?string} endedAt
  * @property {'inProgress' | 'finished' | 'abandoned'} status
- * @property {?Side} winner
+ * @property {?Side} winner  In an abandoned match, the one that the scorer named.
  * @property {SetScore[]} setScores  Any unfinished set is last. Without sets, just the total.
  * @property {number} setsA  And `setsB`.
  * @property {number} currentSet
@@ -19,14 +19,11 @@ import { tiebreakTarget } from './tennisSets.js';
  * @property {number} playedMs
  */
 
-const LONGEST_COUNTED_GAP_MS = 3 * 60 * 60 * 1000;
-
-/** A clock set back, or a match ended the next day, leaves a gap that is not play. */
-export const playedMsIn = (gap) => (gap > 0 && gap <= LONGEST_COUNTED_GAP_MS ? gap : 0);
+const HOUR_MS = 60 * 60 * 1000;
 
 function unfinishedSet(score) {
 	const { a, b, gamesA, gamesB } = score;
-	if (isAtSetStart(score)) return null;
+	if (score.isAtSetStart) return null;
 	if (!score.rules.tennisStyle) return { a, b };
 	const games = { a: gamesA, b: gamesB };
 	if (a + b > 0 && tiebreakTarget(score)) return { ...games, tiebreak: { a, b } };
@@ -39,11 +36,14 @@ export function setScoresOf(score) {
 	return unfinished ? [...score.sets, unfinished] : score.sets;
 }
 
-function playedMsOf({ startedAt, log, score }) {
+/** A clock set back, or a match mended after lunch, leaves a gap that is not play. */
+function playedMsOf({ sport, startedAt, log, score }) {
+	const longestGap = hasSets(sport) ? HOUR_MS / 2 : 3 * HOUR_MS;
 	let total = 0;
 	let before = Date.parse(startedAt);
 	for (let seq = 0; seq < score.seq; seq += 1) {
-		total += playedMsIn(log[seq].at - before);
+		const gap = log[seq].at - before;
+		if (gap > 0 && gap <= longestGap) total += gap;
 		before = log[seq].at;
 	}
 	return total;

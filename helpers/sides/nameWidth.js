@@ -22,8 +22,12 @@ export const widthOf = (text) =>
 		0,
 	);
 
+// Sixteen of the widest letters. A longer word is better broken than made too small to read.
+const WIDEST_WORD = 15.4;
+
 /** The width that text needs so as not to break within a word. */
-export const longestWordOf = (text) => Math.max(...text.split(/\s/).map(widthOf));
+export const longestWordOf = (text) =>
+	Math.min(WIDEST_WORD, Math.max(...text.split(/\s/).map(widthOf)));
 
 const withEllipses = (parts, from, to, glue) =>
 	`${from > 0 ? '…' : ''}${parts.slice(from, to).join(glue)}${to < parts.length ? '…' : ''}`;

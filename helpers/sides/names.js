@@ -10,6 +10,8 @@ const LEFT_TO_RIGHT_MARK = '\u200E';
 /** Characters as a reader counts them: an emoji or an accented letter is one. */
 export const charactersOf = (text) => [...splitGraphemes(text)];
 
+export const isSameName = (one, other) => one.toUpperCase() === other?.toUpperCase();
+
 /** Turns typed text into `{ name }` or `{ error }`. A long name is refused, never cut. */
 export function readName(text, rivalName) {
 	const name = text
@@ -20,9 +22,7 @@ export function readName(text, rivalName) {
 	if (name.length > LONGEST_TEXT || charactersOf(name).length > LONGEST_NAME) {
 		return { error: `A name can have ${LONGEST_NAME} characters at most.` };
 	}
-	if (name.toUpperCase() === rivalName?.toUpperCase()) {
-		return { error: 'The two sides need different names.' };
-	}
+	if (isSameName(name, rivalName)) return { error: 'The two sides need different names.' };
 	return { name };
 }
 

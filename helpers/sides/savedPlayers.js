@@ -1,4 +1,15 @@
+import { isSameName, readName } from './names.js';
+
 export const MOST_SAVED_PLAYERS = 500;
+
+/** As `readName`, and it also refuses the name of another entry of the same kind. */
+export function readPlayerName(players, { id, kind, name: text }) {
+	const { name, error } = readName(text);
+	const twin = players.find(
+		(one) => one.id !== id && one.kind === kind && isSameName(one.name, name),
+	);
+	return twin ? { error: `There is already a ${kind} called ${twin.name}.` } : { name, error };
+}
 
 /** Adds an entry that has no id, or replaces the one with its id. The list is kept in name order. */
 export function withPlayer(players, { id, createdAt, name, color, kind }, now) {

@@ -1,11 +1,4 @@
-import { SIDE_COLORS } from './sideColors.js';
-
 export const SIDES = ['A', 'B'];
-
-export const DEFAULT_SIDES = {
-	sideA: { name: 'Home', color: SIDE_COLORS[0].hex, playerId: null },
-	sideB: { name: 'Away', color: SIDE_COLORS[1].hex, playerId: null },
-};
 
 export const rivalOf = (side) => (side === 'A' ? 'B' : 'A');
 
@@ -26,9 +19,5 @@ export function withSide(match, side, changes) {
 	};
 }
 
-/** Puts a saved player on one side. A saved player on the other side keeps its colour. */
-export function withSavedPlayer(match, side, { id, name, color }) {
-	const rival = sideOf(match, rivalOf(side));
-	const isTaken = rival.playerId !== null && rival.color === color;
-	return withSide(match, side, { playerId: id, name, ...(!isTaken && { color }) });
-}
+/** A renamed side is no longer its saved player. */
+export const withName = (match, side, name) => withSide(match, side, { name, playerId: null });

@@ -1,6 +1,7 @@
 /**
  * The spec's RuleSet, with `decidingSetCap` and volleyball's last three added. In tennis,
- * `pointsPerSet` counts games.
+ * `pointsPerSet` counts games. A match stored before a rule existed takes its value from here, so
+ * that value has to play as if there were no such rule.
  *
  * @typedef {object} Rules
  * @property {number} pointsPerSet
@@ -16,7 +17,7 @@
  * @property {number} setsStartAt  Of both sides, in each set but a shorter deciding one.
  * @property {boolean} changeEnds  Whether the board reminds of it.
  */
-const BASE_RULES = {
+export const BASE_RULES = {
 	pointsPerSet: 1,
 	requiredLead: 1,
 	setsToWin: 1,
@@ -67,11 +68,8 @@ export const SPORTS = [
 	{ id: 'counter', label: 'Counter', icon: 'scoreboard-outline', ...runningTotal(), tileLabel: 'Counter, for any other game' },
 ];
 
-const SPORTS_BY_ID = new Map(SPORTS.map((sport) => [sport.id, sport]));
+export const sportOf = (id) => SPORTS.find((sport) => sport.id === id);
 
-export const sportOf = (id) => SPORTS_BY_ID.get(id);
-
-/** A rule that is left out, as any added since a match was stored, is the preset's. */
 export const rulesWithDefaults = (id, rules) => ({ ...sportOf(id).preset, ...rules });
 
 export const hasSets = (id) => sportOf(id).counting !== 'runningTotal';

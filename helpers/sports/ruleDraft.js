@@ -14,6 +14,14 @@ export function draftOf(sportId, changes) {
 	);
 }
 
+/** The sport's last form in Setup. A field that is new since, or of a new kind, is the preset's. */
+export function rememberedDraft(drafts, sportId) {
+	const stored = drafts.find(({ sport }) => sport === sportId)?.draft ?? {};
+	const usual = draftOf(sportId);
+	const kept = Object.entries(stored).filter(([key, value]) => typeof value === typeof usual[key]);
+	return { ...usual, ...Object.fromEntries(kept) };
+}
+
 /** The form for a match under way. Numbers that its rules hide come from `fallback`. */
 export function draftInForce({ sport, rules }, fallback) {
 	const draft = draftOf(sport, rules);
@@ -47,7 +55,7 @@ function findConflicts(rules, isUnread) {
 	return conflicts;
 }
 
-/** Turns a draft into `{ rules, errors }`; rules is null while any field has an error. */
+/** A draft's `rules`, or else null, its `errors` by key and the label of the first `wrongField`. */
 export function readDraft(sportId, draft) {
 	const shown = shownFieldsOf(sportId, draft);
 	const values = {};
@@ -70,7 +78,8 @@ export function readDraft(sportId, draft) {
 	const rules = rulesWithDefaults(sportId, edited);
 	rules.tiebreakAt = tiebreakAt ? rules.pointsPerSet : null;
 	const errors = { ...findConflicts(rules, (key) => key in unread), ...unread };
-	return { rules: Object.keys(errors).length ? null : rules, errors };
+	const wrongField = fieldsOf(sportId).find(({ key }) => errors[key])?.label;
+	return { rules: Object.keys(errors).length ? null : rules, errors, wrongField };
 }
 
 /** The text after one press of − or +. A cap steps between empty and the first value allowed. */

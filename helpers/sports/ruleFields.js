@@ -10,27 +10,35 @@ const hasDecidingSet = ({ playsEverySet, setsToPlay, setsToWin }) =>
 		: readWholeNumber(setsToWin, 1, 1) === null;
 
 const SETS = number('setsToWin', 'Sets to win', 1, 5, { shown: (draft) => !draft.playsEverySet });
-const POINTS = number('pointsPerSet', 'Points per set', 1, 99);
-const LEAD = number('requiredLead', 'Required lead', 1, 5);
-const CAP = number('pointCap', 'Point cap', 2, 199, { caps: 'pointsPerSet' });
 
-const RALLY_FIELDS = [SETS, POINTS, LEAD, CAP];
+const hasOwnDecider = ({ preset }) => preset.decidingSetPoints;
+const hasFormatsOr = (key) => (sport) => sport.hasFormats || sport.preset[key];
 
 // A field comes after those that limit it, so that no error appears above a stepper in use.
-const VOLLEYBALL_FIELDS = [
-	toggle('playsEverySet', 'Play every set', { shown: () => false }),
-	number('setsToPlay', 'Sets to play', 2, 5, { shown: (draft) => draft.playsEverySet }),
+const RALLY_FIELDS = [
+	toggle('playsEverySet', 'Play every set', {
+		suits: hasFormatsOr('setsToPlay'),
+		shown: () => false,
+	}),
+	number('setsToPlay', 'Sets to play', 2, 5, {
+		suits: hasFormatsOr('setsToPlay'),
+		shown: (draft) => draft.playsEverySet,
+	}),
 	SETS,
-	POINTS,
-	LEAD,
-	number('decidingSetPoints', 'Deciding set points', 1, 99, { shown: hasDecidingSet }),
-	CAP,
+	number('pointsPerSet', 'Points per set', 1, 99),
+	number('requiredLead', 'Required lead', 1, 5),
+	number('decidingSetPoints', 'Deciding set points', 1, 99, {
+		suits: hasOwnDecider,
+		shown: hasDecidingSet,
+	}),
+	number('pointCap', 'Point cap', 2, 199, { caps: 'pointsPerSet' }),
 	number('decidingSetCap', 'Deciding set cap', 2, 199, {
 		caps: 'decidingSetPoints',
+		suits: hasOwnDecider,
 		shown: (draft) => hasDecidingSet(draft) && draft.pointCap.trim() !== '',
 	}),
-	number('setsStartAt', 'Sets start at', 0, 98, { testName: 'startingScore' }),
-	toggle('changeEnds', 'Remind to change ends'),
+	number('setsStartAt', 'Sets start at', 0, 98, { suits: hasFormatsOr('setsStartAt') }),
+	toggle('changeEnds', 'Remind to change ends', { suits: hasFormatsOr('changeEnds') }),
 ];
 
 const TENNIS_FIELDS = [
@@ -51,10 +59,11 @@ const QUARTER_FIELDS = [
 
 /** The rules that a sport lets the user edit. A field that `caps` another may be left empty. */
 export function fieldsOf(sportId) {
-	const { counting, preset, hasFormats } = sportOf(sportId);
-	if (counting === 'tennisSets') return TENNIS_FIELDS;
-	if (counting === 'rallySets') return hasFormats ? VOLLEYBALL_FIELDS : RALLY_FIELDS;
-	return preset.quarters ? QUARTER_FIELDS : [];
+	const sport = sportOf(sportId);
+	if (sport.counting === 'tennisSets') return TENNIS_FIELDS;
+	if (sport.counting === 'rallySets')
+		return RALLY_FIELDS.filter(({ suits }) => !suits || suits(sport));
+	return sport.preset.quarters ? QUARTER_FIELDS : [];
 }
 
 export const shownFieldsOf = (sportId, draft) =>

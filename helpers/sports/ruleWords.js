@@ -10,22 +10,22 @@ export function formatWords({ setsToWin, setsToPlay }) {
 	return setsToWin === 1 ? '1 set' : `Best of ${2 * setsToWin - 1}`;
 }
 
-const drawWords = ({ setsToPlay }) =>
-	setsToPlay && setsToPlay % 2 === 0 && `${setsToPlay / 2}–${setsToPlay / 2} is a draw`;
-
-const startWords = ({ setsStartAt: start }) => (start ? `from ${start}:${start} ` : '');
-
 const targetWords = (points, cap) => `to ${points}${cap ? ` (cap ${cap})` : ''}`;
 
 export const leadWords = ({ requiredLead }) => requiredLead > 1 && `win by ${requiredLead}`;
 
+/** A deciding set that is played as the others are needs no words of its own. */
+function setTargetsOf({ pointsPerSet, pointCap, decidingSetPoints, decidingSetCap }) {
+	const usual = targetWords(pointsPerSet, pointCap);
+	const decider = targetWords(decidingSetPoints, decidingSetCap ?? pointCap);
+	return [usual, decidingSetPoints && decider !== usual && `decider ${decider}`];
+}
+
 const RULE_PARTS = {
 	rallySets: (rules) => [
 		formatWords(rules),
-		drawWords(rules),
-		startWords(rules) + targetWords(rules.pointsPerSet, rules.pointCap),
-		rules.decidingSetPoints &&
-			`decider ${targetWords(rules.decidingSetPoints, rules.decidingSetCap ?? rules.pointCap)}`,
+		rules.setsStartAt && `from ${rules.setsStartAt}:${rules.setsStartAt}`,
+		...setTargetsOf(rules),
 		leadWords(rules),
 	],
 	tennisSets: (rules) => [
@@ -42,6 +42,6 @@ const RULE_PARTS = {
 	],
 };
 
-/** All the rules in one line, for the rule form and Match Detail. */
-export const rulesInWords = (sportId, rules) =>
-	joinParts(...RULE_PARTS[sportOf(sportId).counting](rules));
+/** All the rules as phrases, for the rule form and Match Detail. */
+export const rulePhrasesOf = (sportId, rules) =>
+	RULE_PARTS[sportOf(sportId).counting](rules).filter(Boolean);

@@ -1,7 +1,15 @@
-/** Reads typed digits (" 25 ", "025", full-width "２５"); null unless they fall within the range. */
+const DIGITS = /^\p{Nd}+$/u;
+
+/** Unicode keeps each script's digits in a row, from its zero. */
+function valueOfDigit(digit) {
+	let zero = digit.codePointAt(0);
+	while (DIGITS.test(String.fromCodePoint(zero - 1))) zero -= 1;
+	return (digit.codePointAt(0) - zero) % 10;
+}
+
+/** Reads typed digits of any script (" 25 ", "025", "٢٥"); null unless they are within the range. */
 export function readWholeNumber(text, min, max) {
-	const digits = text.trim();
-	if (!/^[\d０-９]+$/.test(digits)) return null;
-	const value = Number(digits.normalize('NFKC'));
+	if (!DIGITS.test(text.trim())) return null;
+	const value = Number([...text.trim()].map(valueOfDigit).join(''));
 	return value >= min && value <= max ? value : null;
 }

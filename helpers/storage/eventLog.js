@@ -20,28 +20,7 @@ function tokenOf({ startedAt, log }, index) {
 /** Any event at all can be written this way. */
 export const otherTokenOf = (gap, event) => `E${gap.toString(36)}${JSON.stringify(event)}\n`;
 
-function tokensOf(match, from) {
-	let text = '';
-	for (let index = from; index < match.log.length; index += 1) text += tokenOf(match, index);
-	return text;
-}
-
-export const encodeLog = (match) => tokensOf(match, 0);
-
-/** Like encodeLog, but it encodes only from the first event that differs from the last call's. */
-export function createLogEncoder() {
-	let last = { log: [] };
-	let text = '';
-	return (match) => {
-		const most = last.startedAt === match.startedAt ? last.log.length : 0;
-		let shared = 0;
-		while (shared < most && last.log[shared] === match.log[shared]) shared += 1;
-		const kept = shared ? text.slice(0, text.length - tokensOf(last, shared).length) : '';
-		text = kept + tokensOf(match, shared);
-		last = match;
-		return text;
-	};
-}
+export const encodeLog = (match) => match.log.map((_, index) => tokenOf(match, index)).join('');
 
 export function decodeLog(text, startedAt) {
 	const log = [];

@@ -1,4 +1,5 @@
 // The small records of format 1, in today's shapes. It had no checksum, so their types are checked.
+import { DamageError } from './recordText.js';
 
 export const isText = (value) => typeof value === 'string';
 export const isBoolean = (value) => typeof value === 'boolean';
@@ -12,7 +13,7 @@ export const shape = (fields) => (value) =>
 	Object.entries(fields).every(([key, fits]) => fits(value?.[key]));
 
 export function checked(value, fields) {
-	if (!shape(fields)(value)) throw new Error('A field is missing or has the wrong type.');
+	if (!shape(fields)(value)) throw new DamageError('A field is missing or has the wrong type.');
 	return value;
 }
 

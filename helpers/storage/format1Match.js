@@ -1,16 +1,19 @@
 // A match of format 1 in today's shape. The engine is not asked, so a later one changes no result.
-import { leaderOf, playedMsIn } from '../scoring/index.js';
-import { hasSets } from '../sports/catalog.js';
+import { leaderOf } from '../scoring/index.js';
+import { hasSets, sportOf } from '../sports/catalog.js';
 import { otherTokenOf } from './eventLog.js';
 import * as is from './format1.js';
+import { DamageError } from './recordText.js';
 
 const TOKEN = /([A-FQXGS])(-?[0-9a-z]+)(?:=([\d:,]+))?/g;
 const POINT_LETTERS = 'ABCDEF';
 const TYPES = { Q: 'quarter', X: 'end', G: 'abandon' };
+const LONGEST_PLAYED_GAP_MS = 3 * 60 * 60 * 1000;
 
 const isSide = is.shape({ name: is.isText, color: is.isColor, playerId: is.orNull(is.isText) });
 
 const FIELDS = {
+	sport: sportOf,
 	rules: is.shape({ pointsPerSet: is.isCount, requiredLead: is.isCount, setsToWin: is.isCount }),
 	sideA: isSide,
 	sideB: isSide,
@@ -30,11 +33,11 @@ const totalOf = (scores, key) => scores.reduce((sum, score) => sum + score[key],
 /** Rewrites the log in today's grammar, and counts what it holds on the way. */
 function convertLog(oldLog) {
 	const found = { seq: 0, spanMs: 0, playedMs: 0, quarter: 1, a: 0, b: 0, length: 0 };
-	const log = oldLog.replace(TOKEN, (token, letter, digits, scores) => {
+	const log = oldLog.replace(TOKEN, (token, letter, digits, scores = '') => {
 		const gap = parseInt(digits, 36);
 		found.seq += 1;
 		found.spanMs += gap;
-		found.playedMs += playedMsIn(gap);
+		if (gap > 0 && gap <= LONGEST_PLAYED_GAP_MS) found.playedMs += gap;
 		found.length += token.length;
 		const index = POINT_LETTERS.indexOf(letter);
 		if (index >= 0) {
@@ -85,12 +88,13 @@ export function matchFromFormat1(data) {
 	const sets = finishedSetsOf(data);
 	const setsA = sets.filter(({ a, b }) => a > b).length;
 	// A finished match was won by whoever took its last set.
-	if (!isWhole || winner !== (status === 'finished' ? leaderOf(setScores.at(-1)) : null)) {
-		throw new Error('Its log and its summary disagree.');
+	if (!isWhole || winner !== (status === 'finished' ? leaderOf(setScores.at(-1) ?? {}) : null)) {
+		throw new DamageError('Its log and its summary disagree.');
 	}
 	return {
 		summary: {
-			...{ id, sport, rules, sideA, sideB, startedAt, status, winner, setScores, playedMs },
+			...{ id, sport, sideA, sideB, startedAt, status, winner, setScores, playedMs },
+			rules: { ...rules, changeEnds: sport === 'volleyball' },
 			endedAt: status === 'inProgress' ? null : lastEventAt,
 			setsA,
 			setsB: sets.length - setsA,

@@ -1,11 +1,10 @@
 import AsyncStorage from '@react-native-async-storage/async-storage';
-import { createQueue } from './createQueue.js';
 import { openArchive } from './openArchive.js';
-import { openDevice } from './withSpare.js';
 import { openRecord } from './openRecord.js';
 import { withRollback } from './withRollback.js';
+import { withSpare } from './withSpare.js';
 
-export { pagesOf } from './createMatchShelf.js';
+export { pagesOf } from './openArchive.js';
 
 const KEYS = ['index', 'settings', 'drafts', 'players', 'entitlement', 'mark'];
 
@@ -17,19 +16,19 @@ const FIRST_SETTINGS = {
 	seenUnreadableIds: [],
 };
 
-function guardWrites(backend, mayWrite) {
+function guardWrites(disk, mayWrite) {
 	const guarded =
 		(method) =>
 		(...args) =>
 			mayWrite()
-				? backend[method](...args)
+				? disk[method](...args)
 				: Promise.reject(new Error('The app is open in another tab.'));
-	return { ...backend, setItem: guarded('setItem'), multiRemove: guarded('multiRemove') };
+	return { ...disk, setItem: guarded('setItem'), multiRemove: guarded('multiRemove') };
 }
 
 /** Reads the small records and the recent matches. It fails only if the keys cannot be listed. */
-export async function openStorage({ backend = AsyncStorage, mayWrite = () => true }) {
-	const disk = withRollback(await openDevice(guardWrites(backend, mayWrite)));
+export async function openStorage(plainDisk = AsyncStorage, mayWrite = () => true) {
+	const disk = withRollback(await withSpare(guardWrites(plainDisk, mayWrite)));
 	const texts = await disk.read(KEYS);
 	const open = (key, label, fallback, more) =>
 		openRecord(disk, texts.get(key), { key, label, fallback, ...more });
@@ -51,7 +50,6 @@ export async function openStorage({ backend = AsyncStorage, mayWrite = () => tru
 	return {
 		...records,
 		archive,
-		enqueue: createQueue(),
 		recordsToRewrite: all.filter((record) => record.wasDamaged || record.isOutdated),
 		damagedRecords: [index, ...all].filter((record) => record.wasDamaged),
 		unreadableRecords: [disk.spare, ...all].filter((record) => record.isUnreadable),

@@ -1,10 +1,10 @@
 import { replayed, summaryOf } from '../scoring/index.js';
-import { rulesWithDefaults } from '../sports/catalog.js';
+import { BASE_RULES, sportOf } from '../sports/catalog.js';
 import { decodeLog, encodeLog } from './eventLog.js';
 import { matchFromFormat1 } from './format1Match.js';
-import { FORMAT_VERSION, readLine, recordTextOf } from './recordText.js';
+import { DamageError, readLine, recordTextOf } from './recordText.js';
 
-export function encodeMatch(match, log = encodeLog(match), summary = summaryOf(match)) {
+export function encodeMatch(match, summary = summaryOf(match)) {
 	const { openingRules, swapped, swappedFor, picks, score } = match;
 	const play = {
 		openingRules: openingRules === score.rules ? null : openingRules,
@@ -12,24 +12,25 @@ export function encodeMatch(match, log = encodeLog(match), summary = summaryOf(m
 		swappedFor,
 		picks,
 		seq: score.seq,
-		log,
+		log: encodeLog(match),
 	};
 	return recordTextOf({ summary, play });
 }
 
-/** Gives `{ summary, play, isOutdated }` without replaying, and throws unless the record is whole. */
+/** Gives `{ summary, play }` without replaying, and throws unless the record is whole. */
 export function readMatchRecord(id, text) {
 	const { version, data } = readLine(text);
 	const { summary, play } = version === 1 ? matchFromFormat1(data) : data;
-	if (summary.id !== id) throw new Error('It is stored under another number.');
-	summary.rules = rulesWithDefaults(summary.sport, summary.rules);
-	return { summary, play, isOutdated: version < FORMAT_VERSION };
+	if (summary.id !== id) throw new DamageError('It is stored under another number.');
+	if (!sportOf(summary.sport)) throw new Error(`Its sport, ${summary.sport}, is unknown.`);
+	summary.rules = { ...BASE_RULES, ...summary.rules };
+	return { summary, play };
 }
 
 export function matchOf({ summary, play }) {
 	const { id, sport, rules, sideA, sideB, startedAt } = summary;
 	const { seq, ...rest } = play;
-	const openingRules = rulesWithDefaults(sport, play.openingRules ?? rules);
+	const openingRules = { ...BASE_RULES, ...(play.openingRules ?? rules) };
 	const log = decodeLog(play.log, startedAt);
 	return replayed({ id, sport, sideA, sideB, startedAt, ...rest, openingRules, log }, seq);
 }

@@ -1,94 +1,101 @@
 import { endedBefore, midnightBefore } from '../plus/retention.js';
 import { isInProgress, summaryOf } from '../scoring/index.js';
-import { createMatchShelf, idsIn } from './createMatchShelf.js';
-import { matchOf } from './matchRecord.js';
-import { unlessDamaged } from './recordText.js';
+import { encodeMatch, matchOf, readMatchRecord } from './matchRecord.js';
+import { DamageError, recordTextOf, tryToRead } from './recordText.js';
 
-// Each is a write, and a tap waits behind them all.
-const MIGRATED_AT_ONCE = 10;
+// multiGet is quadratic in its keys.
+const MOST_KEYS_A_READ = 200;
+
+const PREFIX = 'match:';
+
+const keyOf = (id) => PREFIX + id;
+
+export const pagesOf = (ids) =>
+	Array.from({ length: Math.ceil(ids.length / MOST_KEYS_A_READ) }, (_, page) =>
+		ids.slice(page * MOST_KEYS_A_READ, (page + 1) * MOST_KEYS_A_READ),
+	);
+
+/** A match in progress has to replay as well, or it could never be ended and would block others. */
+function readPlayable(id, text) {
+	const record = readMatchRecord(id, text);
+	return { ...record, match: isInProgress(record.summary) ? matchOf(record) : null };
+}
 
 /**
- * All stored matches. The recent ones, in progress or ended today, are kept in memory. The index
- * lists them, so that a launch reads no others, but it is only a hint: any read may add to it.
+ * All stored matches, one key each. The recent ones, in progress or ended today, are kept in memory.
+ * The index lists them, so that a launch reads no others, but it is only a hint.
  */
 export async function openArchive(disk, index) {
-	const shelf = createMatchShelf(disk);
-	const storedIds = shelf.listIds();
+	const listIds = () =>
+		disk
+			.keys()
+			.map((key) => key.startsWith(PREFIX) && Number(key.slice(PREFIX.length)))
+			.filter(Boolean)
+			.sort((one, other) => other - one);
+
+	const storedIds = listIds();
 	const hint = index.value ?? { lastId: 0, recentIds: [] };
 	let lastId = Math.max(hint.lastId, storedIds[0] ?? 0);
-	let unmigratedId = hint.unmigratedId ?? lastId;
+	const unreadable = new Map();
 	// The match last put on the board comes first. One that cannot be read keeps its place, as null.
 	let recent = new Map();
-	const unreadableIds = new Set();
-	const unplayableIds = new Set();
+	for (const id of storedIds) if (id > hint.lastId) recent.set(id, null);
+	for (const id of hint.recentIds) if (storedIds.includes(id)) recent.set(id, null);
 
 	function saveIndex(firstId = 0) {
 		const recentIds = [...new Set([firstId, ...recent.keys()])].filter(Boolean);
-		return index.save({ lastId: Math.max(lastId, firstId), recentIds, unmigratedId });
+		return index.save({ lastId: Math.max(lastId, firstId), recentIds });
 	}
 
-	async function healIndex() {
-		const known = new Set(index.value?.recentIds);
-		const isBehind =
-			lastId > (index.value?.lastId ?? 0) || [...recent.keys()].some((id) => !known.has(id));
-		if (!isBehind && index.value?.unmigratedId === unmigratedId) return;
-		if (!index.value && lastId === 0 && !index.wasDamaged) return;
+	/** The readable records among these. It notes on the way which are recent or unreadable. */
+	async function read(ids) {
+		const midnight = midnightBefore(Date.now());
+		const records = [];
+		for (const page of pagesOf(ids)) {
+			const texts = await disk.read(page.map(keyOf));
+			for (const id of page.filter((one) => texts.has(keyOf(one)))) {
+				const { value: record, error } = tryToRead(() => readPlayable(id, texts.get(keyOf(id))));
+				if (error) {
+					unreadable.set(id, { id, cause: error.message, isDamage: error instanceof DamageError });
+					continue;
+				}
+				unreadable.delete(id);
+				if (endedBefore(record.summary, midnight)) recent.delete(id);
+				else recent.set(id, record.summary);
+				records.push(record);
+			}
+		}
+		return records;
+	}
+
+	async function readOne(id) {
+		const [record] = await read([id]);
+		if (!record) throw new Error(unreadable.get(id)?.cause ?? 'It is no longer stored.');
+		return record;
+	}
+
+	const found = await read([...recent.keys()]);
+	if (lastId > hint.lastId || index.wasDamaged || index.isOutdated) {
 		await saveIndex().catch((error) => console.info('The index is behind:', error.message));
 	}
 
-	/** Gives `keep(record)` for each readable match, and notes what it finds on the way. */
-	async function read(ids, keep) {
-		const midnight = midnightBefore(Date.now());
-		const kept = [];
-		await shelf.read(ids, (id, record) => {
-			if (!record || unplayableIds.has(id)) return void unreadableIds.add(id);
-			unreadableIds.delete(id);
-			if (endedBefore(record.summary, midnight)) recent.delete(id);
-			else recent.set(id, record.summary);
-			kept.push(keep(record));
-		});
-		await healIndex();
-		return kept;
-	}
-
-	/** A match in progress that will not replay counts as unreadable, or it would block every other. */
-	function playable(record) {
-		try {
-			return matchOf(record);
-		} catch (error) {
-			const { id } = record.summary;
-			if (isInProgress(record.summary)) {
-				for (const ids of [unplayableIds, unreadableIds]) ids.add(id);
-				recent.set(id, null);
-			}
-			throw error;
-		}
-	}
-
-	const unlisted = [...storedIds.filter((id) => id > hint.lastId), ...idsIn(disk.postponedKeys)];
-	const stored = new Set(storedIds);
-	for (const id of [...unlisted, ...hint.recentIds]) if (stored.has(id)) recent.set(id, null);
-	const inProgress = (record) =>
-		isInProgress(record.summary) && unlessDamaged(() => playable(record));
-	const matches = await read([...recent.keys()], inProgress);
-
 	return {
 		/** As the launch found it. */
-		matchInProgress: matches.find(Boolean) ?? null,
-		listIds: shelf.listIds,
+		matchInProgress: found.find(({ match }) => match)?.match ?? null,
+		/** Newest first. */
+		listIds,
 		lastId: () => lastId,
-		unreadableIds: () => [...unreadableIds],
+		unreadable: () => [...unreadable.values()],
 		recentSummaries: () => [...recent.values()].filter(Boolean),
-		readSummaries: (ids) => read(ids, ({ summary }) => summary),
-		readMatch: async (id) => (await read([id], playable))[0] ?? null,
+		readSummaries: async (ids) => (await read(ids)).map(({ summary }) => summary),
+		readMatch: async (id) => matchOf(await readOne(id)),
 
 		/** Forgets what ended before today, and tries again what could not be read. */
 		async refreshRecent() {
 			const midnight = midnightBefore(Date.now());
 			for (const [id, summary] of recent)
 				if (summary && endedBefore(summary, midnight)) recent.delete(id);
-			const retried = [...unreadableIds].filter((id) => recent.has(id));
-			await read(retried, inProgress);
+			await read([...unreadable.keys()].filter((id) => recent.has(id)));
 		},
 
 		/** The index is written first: one that lists a missing or ended match is harmless. */
@@ -100,29 +107,29 @@ export async function openArchive(disk, index) {
 				lastId = Math.max(lastId, id);
 			}
 			const summary = summaryOf(match);
-			await shelf.write(match, summary, before);
-			unreadableIds.delete(id);
+			await disk.write(keyOf(id), encodeMatch(match, summary), () => before && encodeMatch(before));
+			unreadable.delete(id);
 			if (comesOnBoard) recent = new Map([[id, null], ...recent]);
 			recent.set(id, summary);
 		},
 
-		async remove(ids) {
-			await shelf.remove(ids);
-			for (const id of ids) {
-				recent.delete(id);
-				unreadableIds.delete(id);
-			}
+		/** Changes an ended match's summary without a replay, so that the rest stays as it was stored. */
+		async editSummary(id, edit) {
+			const { summary: before, play } = await readOne(id);
+			if (isInProgress(before)) throw new Error('The match is in progress.');
+			const summary = edit(before);
+			const textBefore = () => recordTextOf({ summary: before, play });
+			await disk.write(keyOf(id), recordTextOf({ summary, play }), textBefore);
+			if (recent.has(id)) recent.set(id, summary);
+			return summary;
 		},
 
-		/** Rewrites a few matches of an earlier format, and resolves to whether any may be left. */
-		async migrateSome() {
-			if (unmigratedId === 0) return false;
-			const ids = shelf.listIds().filter((id) => id <= unmigratedId);
-			const page = await read(ids.slice(0, MIGRATED_AT_ONCE), (record) => record);
-			for (const record of page) if (record.isOutdated) await shelf.rewrite(record);
-			unmigratedId = ids[MIGRATED_AT_ONCE] ?? 0;
-			await saveIndex();
-			return unmigratedId > 0;
+		async remove(ids) {
+			await disk.remove(ids.map(keyOf));
+			for (const id of ids) {
+				recent.delete(id);
+				unreadable.delete(id);
+			}
 		},
 	};
 }

@@ -1,30 +1,33 @@
 import { FROM_FORMAT_1 } from './format1.js';
-import { UNREADABLE } from './withSpare.js';
-import { FORMAT_VERSION, readLine, recordTextOf, unlessDamaged } from './recordText.js';
+import { FORMAT_VERSION, readLine, recordTextOf, tryToRead } from './recordText.js';
 
-/** What can be saved of a record's text. A list has its length, then an entry on each line. */
+/** What is still whole of a record's text. A list has its length, then an entry on each line. */
 function salvage(key, isList, text) {
-	const lines = text.split('\n').map((line) => unlessDamaged(() => readLine(line)));
-	const [first, ...rest] = lines;
-	const isOutdated = first?.version < FORMAT_VERSION;
-	const data = isOutdated ? unlessDamaged(() => FROM_FORMAT_1[key](first.data)) : first?.data;
-	if (!isList) return { value: data, isOutdated, wasDamaged: data === undefined };
-	const entries = (isOutdated ? (data ?? []) : rest.map((line) => line?.data)).filter(Boolean);
-	const length = isOutdated ? data?.length : data;
-	return { value: entries, isOutdated, wasDamaged: entries.length !== length };
+	const lines = text.split('\n').map((line) => tryToRead(() => readLine(line)));
+	const [first, ...rest] = lines.map(({ value }) => value?.data);
+	const isOutdated = lines[0].value?.version < FORMAT_VERSION;
+	const { value, error } = tryToRead(() => (isOutdated ? FROM_FORMAT_1[key](first) : first));
+	const cause = (error ?? lines.find((line) => line.error)?.error)?.message;
+	if (!isList) return { value, isOutdated, cause, wasDamaged: value === undefined };
+	const entries = (isOutdated ? (value ?? []) : rest).filter(Boolean);
+	const length = isOutdated ? value?.length : value;
+	return { value: entries, isOutdated, cause, wasDamaged: entries.length !== length };
 }
 
 /**
  * One small stored value, from the `text` that the disk gave for it. `fallback(wasLost)` supplies
  * a missing one. Damaged text is copied aside before anything is written over it, and a record
- * that the device would not read is written only if it `isRebuildable`, or by `reset`.
+ * that the disk would not read is written only if it `isRebuildable`, or by `reset`.
  */
 export function openRecord(disk, text, { key, label, fallback, isList, isRebuildable }) {
 	const hasText = typeof text === 'string';
-	const stored = hasText ? salvage(key, isList, text) : { wasDamaged: text === UNREADABLE };
-	const isUnreadable = text === UNREADABLE && !isRebuildable;
+	const hasFailed = !hasText && text !== undefined;
+	const stored = hasText
+		? salvage(key, isList, text)
+		: { wasDamaged: hasFailed, cause: text?.message };
+	const isUnreadable = hasFailed && !isRebuildable;
 	let mustCopyAside = hasText && stored.wasDamaged;
-	let savedText = text === UNREADABLE ? undefined : (text ?? null);
+	let savedText = hasFailed ? undefined : (text ?? null);
 
 	async function write(value) {
 		if (mustCopyAside) await disk.write(`damaged:${key}:${Date.now()}`, text, () => undefined);
@@ -37,6 +40,7 @@ export function openRecord(disk, text, { key, label, fallback, isList, isRebuild
 
 	const record = {
 		label,
+		cause: stored.cause,
 		isUnreadable,
 		wasDamaged: stored.wasDamaged && !isUnreadable,
 		isOutdated: Boolean(stored.isOutdated),

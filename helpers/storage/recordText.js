@@ -16,21 +16,26 @@ function lineOf(data) {
 /** A line for each value, so that damage to one spares the others. */
 export const recordTextOf = (...values) => values.map(lineOf).join('\n').padEnd(SHORTEST_TEXT);
 
-/** Gives `{ version, data }`, and throws if the line is damaged or comes from a newer release. */
+/** The stored text is at fault, and not the app. */
+export class DamageError extends Error {}
+
+/** Gives `{ version, data }`. A line that the disk would not give comes as its error. */
 export function readLine(line) {
-	const { version, checksum, data } = JSON.parse(line);
+	if (typeof line !== 'string') throw line;
+	const { version, checksum, data } = tryToRead(() => JSON.parse(line)).value ?? {};
+	if (!version) throw new DamageError('Its text is cut short or garbled.');
 	if (version === 1 && checksum === undefined) return { version, data };
-	if (version !== FORMAT_VERSION) throw new Error(`Its format, ${version}, is unknown.`);
+	if (version !== FORMAT_VERSION) throw new DamageError(`Its format, ${version}, is unknown.`);
 	const json = line.slice(line.indexOf(DATA) + DATA.length, line.lastIndexOf('}'));
-	if (CRC32.str(json) !== checksum) throw new Error('Its checksum is wrong.');
+	if (CRC32.str(json) !== checksum) throw new DamageError('Its checksum is wrong.');
 	return { version, data };
 }
 
-/** What `read` gives, or undefined if it finds damage, which the caller has to report. */
-export function unlessDamaged(read) {
+/** `{ value }` or `{ error }`, so that one bad record stops no other. The caller reports it. */
+export function tryToRead(read) {
 	try {
-		return read();
-	} catch {
-		return undefined;
+		return { value: read() };
+	} catch (error) {
+		return { error };
 	}
 }

@@ -2,13 +2,13 @@
  * A write that reports failure may still have landed, so it is written back. Until that works, the
  * earlier text is served from memory, and each later write tries again.
  */
-export function withRollback(device) {
+export function withRollback(disk) {
 	// Null is a key that did not exist.
 	const beforeFailedWrite = new Map();
 
 	async function rollBack() {
 		for (const [key, text] of beforeFailedWrite) {
-			await (text === null ? device.remove([key]) : device.write(key, text)).then(
+			await (text === null ? disk.remove([key]) : disk.write(key, text)).then(
 				() => beforeFailedWrite.delete(key),
 				(error) => console.info(`${key} is not written back yet:`, error.message),
 			);
@@ -16,10 +16,10 @@ export function withRollback(device) {
 	}
 
 	return {
-		...device,
+		...disk,
 
 		async read(keys) {
-			const texts = await device.read(keys);
+			const texts = await disk.read(keys);
 			for (const [key, text] of beforeFailedWrite) if (text && texts.has(key)) texts.set(key, text);
 			return texts;
 		},
@@ -27,7 +27,7 @@ export function withRollback(device) {
 		/** `textBefore` is called only on a failure, and gives undefined if there is no going back. */
 		async write(key, text, textBefore) {
 			try {
-				await device.write(key, text);
+				await disk.write(key, text);
 				beforeFailedWrite.delete(key);
 			} catch (error) {
 				const before = textBefore();
@@ -39,7 +39,7 @@ export function withRollback(device) {
 		},
 
 		async remove(keys) {
-			await device.remove(keys);
+			await disk.remove(keys);
 			for (const key of keys) beforeFailedWrite.delete(key);
 			await rollBack();
 		},

@@ -1,47 +1,44 @@
-import { readLine, recordTextOf, unlessDamaged } from './recordText.js';
-
-/** Stands for the text of a key that exists, but that the device would not give. */
-export const UNREADABLE = Symbol('unreadable');
+import { DamageError, readLine, recordTextOf, tryToRead } from './recordText.js';
 
 const SPARE = 'spare';
 
 /**
- * AsyncStorage, made safe against a failed read. On iOS one drops its key from the list in memory,
+ * The disk, made safe against a failed read. On iOS one drops its key from the list in memory,
  * and the next key added or removed saves that list. So until the next launch, such changes wait
  * in a spare record that exists already.
  */
-export async function openDevice(backend) {
-	const listed = new Set(await backend.getAllKeys().catch(() => backend.getAllKeys()));
-	const dropped = new Set();
+export async function withSpare(disk) {
+	const listed = new Set(await disk.getAllKeys().catch(() => disk.getAllKeys()));
+	const dropped = new Map();
 	let waiting = new Map();
 
+	/** On iOS one unreadable file fails its whole batch, and reads as null from then on. */
+	async function readOneByOne(keys, { message }) {
+		const error = new DamageError(message);
+		const readOne = async (key) => [key, (await disk.getItem(key).catch(() => null)) ?? error];
+		const pairs = await Promise.all(keys.map(readOne));
+		const stillListed = new Set(await disk.getAllKeys().catch(() => []));
+		for (const [key, text] of pairs)
+			if (text === error && !stillListed.has(key)) dropped.set(key, error);
+		return pairs;
+	}
+
 	async function readListed(keys) {
-		// On iOS one unreadable file fails its whole batch, and reads as null from then on.
-		const readAlone = async (key) => [
-			key,
-			(await backend.getItem(key).catch(() => null)) ?? UNREADABLE,
-		];
-		const pairs = await backend.multiGet(keys).catch(async () => {
-			const alone = await Promise.all(keys.map(readAlone));
-			const stillListed = new Set(await backend.getAllKeys().catch(() => []));
-			for (const [key, text] of alone)
-				if (text === UNREADABLE && !stillListed.has(key)) dropped.add(key);
-			return alone;
-		});
-		const texts = new Map(pairs.map(([key, text]) => [key, dropped.has(key) ? UNREADABLE : text]));
+		const pairs = await disk.multiGet(keys).catch((error) => readOneByOne(keys, error));
+		const texts = new Map(pairs.map(([key, text]) => [key, dropped.get(key) ?? text]));
 		// With no failure, null is a removal that a kill cut short.
 		for (const [key, text] of texts) if (text === null && listed.delete(key)) texts.delete(key);
 		return texts;
 	}
 
 	async function setNow(key, text) {
-		await backend.setItem(key, text);
+		await disk.setItem(key, text);
 		listed.add(key);
 	}
 
 	async function removeNow(keys) {
-		await backend.multiRemove(keys).catch(async (error) => {
-			const left = new Set(await backend.getAllKeys());
+		await disk.multiRemove(keys).catch(async (error) => {
+			const left = new Set(await disk.getAllKeys());
 			for (const key of keys) if (!left.has(key)) listed.delete(key);
 			if (keys.some((key) => left.has(key))) throw error;
 		});
@@ -72,18 +69,18 @@ export async function openDevice(backend) {
 	}
 
 	const spareText = listed.has(SPARE) ? (await readListed([SPARE])).get(SPARE) : undefined;
-	const stored = spareText === undefined ? [] : unlessDamaged(() => readLine(spareText).data);
+	const stored = tryToRead(() => (spareText === undefined ? [] : readLine(spareText).data));
 	const spare = {
 		label: 'latest changes',
-		isUnreadable: !stored,
+		cause: stored.error?.message,
+		isUnreadable: !stored.value,
 		async reset() {
 			await saveWaiting(waiting);
 			dropped.delete(SPARE);
 			spare.isUnreadable = false;
 		},
 	};
-	waiting = new Map(stored);
-	const postponedKeys = [...waiting.keys()];
+	waiting = new Map(stored.value);
 	if (waiting.size || spareText === undefined) {
 		await applyWaiting().catch((error) => console.info('Changes still wait:', error.message));
 	}
@@ -92,14 +89,13 @@ export async function openDevice(backend) {
 
 	return {
 		spare,
-		postponedKeys,
 		keys: () =>
 			waiting.size ? [...new Set([...listed, ...waiting.keys()])].filter(has) : [...listed],
 
-		/** A Map from each of these keys that exists to its text, or to UNREADABLE. */
+		/** A Map from each of these keys that exists to its text, or to the error of its read. */
 		async read(keys) {
-			const onDevice = keys.filter((key) => listed.has(key) && !waiting.has(key));
-			const texts = onDevice.length ? await readListed(onDevice) : new Map();
+			const onDisk = keys.filter((key) => listed.has(key) && !waiting.has(key));
+			const texts = onDisk.length ? await readListed(onDisk) : new Map();
 			for (const key of keys) if (waiting.get(key)) texts.set(key, waiting.get(key));
 			return texts;
 		},

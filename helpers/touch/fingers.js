@@ -6,7 +6,7 @@
  *   target: ?{ key: string, canHold: boolean },
  *   tapId: string,
  *   state: 'down' | 'swiped' | 'spent',
- * }} Finger  As it landed. Fingers that land together on one target share a `tapId`.
+ * }} Finger  As it landed. Fingers that land together share a `tapId`.
  * @typedef {{ x: number, y: number, at: number, liftedAt: number, repeats: boolean }} Tap
  */
 
@@ -20,14 +20,14 @@ const isNear = (one, other) => Math.hypot(one.x - other.x, one.y - other.y) <= S
 
 export const withoutFinger = (fingers, id) => fingers.filter((finger) => finger.id !== id);
 
+/** Fingers that land together are one tap, or on different targets a hand taking the phone. */
 export function withLanding(fingers, touch, target) {
 	const others = withoutFinger(fingers, touch.id);
-	const companion = others.find(
-		(other) => other.target?.key === target?.key && touch.at - other.at <= TOGETHER_MS,
-	);
+	const companion = others.findLast((other) => touch.at - other.at <= TOGETHER_MS);
 	const tapId = companion?.tapId ?? `${touch.id}@${touch.at}`;
-	const state = companion?.state === 'spent' ? 'spent' : 'down';
-	return [...others, { ...touch, target, tapId, state }];
+	const all = [...others, { ...touch, target, tapId, state: 'down' }];
+	const isGrab = companion && companion.target?.key !== target?.key;
+	return isGrab || companion?.state === 'spent' ? withSpent(all, companion) : all;
 }
 
 export const withMove = (fingers, touch) =>
@@ -43,13 +43,13 @@ export const withSpent = (fingers, { tapId }) =>
 
 /** What a finger has done if it lifts at this time: 'tap', 'hold' or null. */
 export function gestureOf({ target, state, at }, liftedAt) {
-	if (!target || state !== 'down') return null;
-	if (target.canHold && liftedAt - at >= HOLD_MS) return 'hold';
+	if (state !== 'down') return null;
+	if (target?.canHold && liftedAt - at >= HOLD_MS) return 'hold';
 	return liftedAt - at <= RESTING_MS ? 'tap' : null;
 }
 
-/** Whether `tap` is the second half of a double tap. Between controls that repeat, none is. */
-export const isSecondTap = (first, tap) =>
+/** Whether `tap` only repeats the one before. Between controls made for repeats, none does. */
+export const isRepeatedTap = (first, tap) =>
 	first !== null &&
 	!(first.repeats && tap.repeats) &&
 	tap.at >= first.at &&
@@ -59,13 +59,10 @@ export const isSecondTap = (first, tap) =>
 export const isWithin = ({ x, y }, rect) =>
 	x >= rect.x && x < rect.x + rect.width && y >= rect.y && y < rect.y + rect.height;
 
-/**
- * The smallest of the targets whose `rect`, and `frame` if it scrolls in one, hold the point. A name
- * lies within its half.
- */
+/** The smallest target whose `rect` holds the point, since a name lies within its half. */
 export function targetAt(point, targets) {
-	const holdsPoint = ({ rect, frame }) =>
-		rect && isWithin(point, rect) && (!frame || isWithin(point, frame));
 	const areaOf = ({ rect }) => rect.width * rect.height;
-	return targets.filter(holdsPoint).sort((one, other) => areaOf(one) - areaOf(other))[0] ?? null;
+	return targets
+		.filter(({ rect }) => rect && isWithin(point, rect))
+		.sort((one, other) => areaOf(one) - areaOf(other))[0];
 }

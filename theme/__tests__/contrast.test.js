@@ -20,6 +20,10 @@ test.each(SIDE_COLORS)('$label carries its ink at 5:1', ({ hex }) => {
 });
 
 describe.each(Object.entries({ day, night }))('%s', (_, palette) => {
+	test.each(['page', 'card'])('a field’s outline shows on the %s', (ground) => {
+		expect(contrast(palette.edge, palette[ground])).toBeGreaterThanOrEqual(3);
+	});
+
 	test.each([
 		...['text', 'softText', 'accent', 'danger'].flatMap((ink) => [
 			[ink, 'page'],

@@ -3,6 +3,7 @@ export const day = {
 	page: '#F6F5F2',
 	card: '#FFFFFF',
 	line: '#D9D7D0',
+	edge: '#8A8880',
 	text: '#18181B',
 	softText: '#5B5B66',
 	accent: '#A84B08',

@@ -2,7 +2,7 @@ import { parse } from 'csv-parse/sync';
 import { BLUE, fixOf, logged, newMatch, played, RED } from '../../../testing/matches';
 import { summaryOf } from '../../scoring';
 import { csvOf, csvRowOf } from '../csv';
-import { headlineTally, shareText } from '../resultWords';
+import { headlineScore, shareText } from '../resultWords';
 import { setTableOf } from '../setTable';
 
 const result = (sport, script, rules) =>
@@ -73,7 +73,7 @@ test('a right-to-left name is fenced in, so that the score beside it keeps its o
 });
 
 test('a headline gives the winner’s sets first', () => {
-	expect(headlineTally(result('volleyball', 'A25 B75'))).toBe('3–1');
+	expect(headlineScore(result('volleyball', 'A25 B75'))).toBe('3–1');
 });
 
 test.each([
@@ -81,6 +81,10 @@ test.each([
 	[LATE, ['1 L W*', '2 25* 20', 'Sets 1 1']],
 	[TENNIS, ['1 6* 4', '2 3 6*', '3 7* 6(5)', 'Sets 2* 1']],
 	[DRAW, [' 2 2']],
+	[
+		result('padel', 'A24 B24 B7 A10', { superTiebreak: true }),
+		['1 6* 0', '2 0 6*', 'TB [10]* [7]', 'Sets 2* 1'],
+	],
 ])(
 	'the set table %# has its winners marked, and a total only of known points',
 	(summary, columns) => {

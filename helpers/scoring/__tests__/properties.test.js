@@ -1,18 +1,15 @@
 import * as fc from 'fast-check';
 import { anyActions, anyMatch } from '../../../testing/arbitraries';
-import { acted, played } from '../../../testing/matches';
+import { acted, played, relaunched } from '../../../testing/matches';
 import { describeBoard } from '../../board';
 import { hasRallySets, SPORTS } from '../../sports/catalog';
-import { createLogEncoder } from '../../storage/eventLog';
-import { encodeMatch, matchOf, readMatchRecord } from '../../storage/matchRecord';
+import { encodeMatch, readMatchRecord } from '../../storage/matchRecord';
 import { findFixProblem, latestRallies, redone, summaryOf, undone, winnerOfSet } from '..';
 
 function seen(match) {
 	const { canRedo, ...board } = describeBoard(match);
 	return JSON.stringify([board, latestRallies(match, 12), match.score]);
 }
-
-const relaunched = (match, log) => matchOf(readMatchRecord(match.id, encodeMatch(match, log)));
 
 /** Calls `check(before, after, action)` at every step of random matches. */
 const atEveryStep = (sport, check) =>
@@ -62,10 +59,9 @@ describe.each(SPORTS.map(({ id }) => id))('%s', (sport) => {
 	});
 
 	test('a relaunch at any step changes nothing, and the encoding loses nothing', () => {
-		const encodeLog = createLogEncoder();
 		atEveryStep(sport, (before, after) => {
 			if (after === before) return;
-			expect(relaunched(after, encodeLog(after))).toEqual(after);
+			expect(relaunched(after)).toEqual(after);
 			expect(readMatchRecord(1, encodeMatch(after)).summary).toEqual(summaryOf(after));
 		});
 	});
@@ -104,14 +100,14 @@ describe.each(SPORTS.map(({ id }) => id).filter(hasRallySets))('%s sets', (sport
 			if (type !== 'rules' || after === before) return;
 			changes += 1;
 			expect(after.sets.slice(0, before.sets.length)).toEqual(before.sets);
-			if (before.a === before.setStart && before.b === before.setStart) return;
+			if (before.isAtSetStart) return;
 			expect(after.sets[before.sets.length] ?? after).toMatchObject({ a: before.a, b: before.b });
 		});
 		expect(changes).toBeGreaterThan(5);
 	});
 });
 
-test('Fix accepts exactly the scores that rallies can reach', () => {
+test('Fix accepts without a word exactly the scores that rallies can reach', () => {
 	const SIZE = 12;
 	fc.assert(
 		fc.property(anyMatch('volleyball'), ({ score: opening }) => {

@@ -65,10 +65,15 @@ describe('volleyball', () => {
 		expect(server(played(logged(played(match, 'B10 A18'), fixOf('24:10')), 'A'))).toBe('B');
 	});
 
-	test('a rally or a pick just before a late join does not make the order known', () => {
+	test('a stored Fix that does not vouch for the first server is judged by what it missed', () => {
 		for (const begun of [played(match, 'A'), withPick(match, 'B')]) {
 			expect(server(played(logged(begun, fixOf('24:10')), 'A'))).toBeNull();
 		}
+	});
+
+	test('a pick does not outlive a Fix', () => {
+		const picked = withPick(played(match, 'A25 A2 B'), 'A');
+		expect(server(logged(picked, fixOf('25:0 19:17')))).toBeNull();
 	});
 
 	test('a pick outlasts the Undo of a change of rules before it', () => {
@@ -110,6 +115,11 @@ describe('tennis', () => {
 
 	test('a tiebreak is served A, BB, AA', () => {
 		expect(servers(played(match, GAMES_ALL), 'AB4')).toBe('ABBAABBA');
+	});
+
+	test('a corrected server outlasts an Undo into the game before', () => {
+		const corrected = withPick(played(match, 'A4'), 'A');
+		expect([undone(corrected), played(undone(corrected), 'A')].map(server)).toEqual(['B', 'A']);
 	});
 
 	test('Undo restores the server', () => {

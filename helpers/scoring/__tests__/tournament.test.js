@@ -1,7 +1,16 @@
 import { fixOf, logged, newMatch, pair, played, withChanges } from '../../../testing/matches';
 import { describeBoard } from '../../board';
 import { shareText } from '../../results/resultWords';
-import { findRulesProblem, latestRallies, redone, summaryOf, undone, withPick, withSwap } from '..';
+import {
+	findFixProblem,
+	findRulesProblem,
+	latestRallies,
+	redone,
+	summaryOf,
+	undone,
+	withPick,
+	withSwap,
+} from '..';
 
 const volleyball = (script, rules) => played(newMatch('volleyball', rules), script);
 const pointsOf = ({ score }) => `${score.a}:${score.b}`;
@@ -123,7 +132,9 @@ describe('a change of rules', () => {
 			sets: [pair('25:20')],
 			a: 9,
 		});
-		expect(logged(shorter, fixOf('25:20 25:20 0:0'))).toBe(shorter);
+		expect(
+			['25:20 9:7', '25:20 25:20 0:0'].map((text) => findFixProblem(shorter.score, fixOf(text))),
+		).toMatchObject([null, { row: 1, isWarning: true }]);
 	});
 
 	test('moves the start of this set only if nothing has been scored in it', () => {

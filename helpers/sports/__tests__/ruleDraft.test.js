@@ -1,7 +1,7 @@
 import { SPORTS } from '../catalog';
 import { draftInForce, draftOf, readDraft, steppedText } from '../ruleDraft';
 import { fieldsOf, shownFieldsOf } from '../ruleFields';
-import { rulesInWords } from '../ruleWords';
+import { rulePhrasesOf } from '../ruleWords';
 
 const read = (changes, sport = 'volleyball') => readDraft(sport, { ...draftOf(sport), ...changes });
 const field = (key) => fieldsOf('volleyball').find((one) => one.key === key);
@@ -10,7 +10,7 @@ test.each(SPORTS)('the preset of $id is valid as it stands', ({ id, preset }) =>
 	expect(read({}, id)).toEqual({ rules: preset, errors: {} });
 });
 
-test.each([' 25 ', '025', '２５', '25\u00A0'])('%j is 25', (pointsPerSet) => {
+test.each([' 25 ', '025', '２５', '٢٥', '۲۵', '२५', '25\u00A0'])('%j is 25', (pointsPerSet) => {
 	expect(read({ pointsPerSet }).rules.pointsPerSet).toBe(25);
 });
 
@@ -20,6 +20,7 @@ test.each(['25.5', '2,5', '-1', 'abc', '', '0', '100', '1e1', '2 5', '2²'])(
 		expect(read({ pointsPerSet })).toEqual({
 			rules: null,
 			errors: { pointsPerSet: 'Points per set must be a whole number from 1 to 99.' },
+			wrongField: 'Points per set',
 		});
 	},
 );
@@ -88,8 +89,10 @@ test('a cap steps between empty and the first value that is allowed', () => {
 	expect(steppedText({ ...draft, pointCap: '26' }, field('pointCap'), -1)).toBe('');
 });
 
-test('the summary reads as a line', () => {
-	expect(rulesInWords('volleyball', read({}).rules)).toBe(
-		'Best of 5 · to 25 · decider to 15 · win by 2',
-	);
+test.each([
+	[{}, 'Best of 5 · to 25 · decider to 15 · win by 2'],
+	[{ decidingSetPoints: '25' }, 'Best of 5 · to 25 · win by 2'],
+	[{ playsEverySet: true, setsToPlay: '2' }, '2 sets, both played · to 25 · win by 2'],
+])('the summary of %j says nothing twice', (changes, words) => {
+	expect(rulePhrasesOf('volleyball', read(changes).rules).join(' · ')).toBe(words);
 });

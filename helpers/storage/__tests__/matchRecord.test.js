@@ -1,7 +1,6 @@
 import * as fc from 'fast-check';
 import { fixOf, logged, newMatch, played, withChanges } from '../../../testing/matches';
 import { replayed, summaryOf, undone, withPick } from '../../scoring';
-import { createLogEncoder } from '../eventLog';
 import { encodeMatch, matchOf, readMatchRecord } from '../matchRecord';
 import format1 from './fixtures/format-1.json';
 
@@ -88,13 +87,10 @@ describe('what is written can be read back', () => {
 	});
 
 	test('an edited earlier event, and a changed start', () => {
-		const encodeLog = createLogEncoder();
 		const match = played(newMatch('volleyball'), 'A5');
-		encodeLog(match);
 		const edited = replayed({ ...match, log: match.log.with(1, { ...match.log[1], side: 'B' }) });
 		const moved = { ...edited, startedAt: '2027-01-06T19:00:00.000Z' };
-		for (const one of [edited, moved])
-			expect(decoded(encodeMatch(one, encodeLog(one)))).toEqual(one);
+		for (const one of [edited, moved]) expect(decoded(encodeMatch(one))).toEqual(one);
 	});
 
 	test('an event that the rules would not allow today', () => {

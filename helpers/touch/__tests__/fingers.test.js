@@ -1,7 +1,7 @@
 import * as fc from 'fast-check';
 import {
 	gestureOf,
-	isSecondTap,
+	isRepeatedTap,
 	withLanding,
 	withMove,
 	withoutFinger,
@@ -42,7 +42,6 @@ const isTap = ({ stay, reach, isCancelled }) => stay <= 1200 && reach <= 40 && !
 
 const areTogether = (one, other) =>
 	one !== other &&
-	one.key === other.key &&
 	Math.abs(one.from - other.from) <= 150 &&
 	Math.max(one.from, other.from) <= Math.min(one.from + one.stay, other.from + other.stay);
 
@@ -78,6 +77,6 @@ test.each([
 ])(
 	'after a tap that lifted at 100, %j (the first repeats: %s) is its second: %s',
 	(tap, repeats, is) => {
-		expect(isSecondTap({ x: 0, y: 0, at: 0, liftedAt: 100, repeats }, { y: 0, ...tap })).toBe(is);
+		expect(isRepeatedTap({ x: 0, y: 0, at: 0, liftedAt: 100, repeats }, { y: 0, ...tap })).toBe(is);
 	},
 );

@@ -4,3 +4,7 @@ export function rectOf(view) {
 	view.measure((left, top, width, height, x, y) => (rect = { x, y, width, height }));
 	return rect;
 }
+
+export const setOpacity = (view, opacity) => view.setNativeProps({ style: { opacity } });
+
+export const selectText = (input, length) => input.setSelection(0, length);

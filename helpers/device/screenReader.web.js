@@ -8,3 +8,10 @@ document.body.append(region);
 export function announce(words) {
 	region.textContent = words;
 }
+
+/** A browser has one focus for reader and keyboard, so a dialog's own field keeps it. */
+export function moveFocusTo(view) {
+	if (view.closest('[role="dialog"]')?.contains(document.activeElement)) return;
+	view.tabIndex = -1;
+	view.focus({ focusVisible: false, preventScroll: true });
+}

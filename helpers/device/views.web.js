@@ -3,3 +3,7 @@ export function rectOf(view) {
 	const { x, y, width, height } = view.getBoundingClientRect();
 	return { x: x + window.scrollX, y: y + window.scrollY, width, height };
 }
+
+export const setOpacity = (view, opacity) => (view.style.opacity = opacity);
+
+export const selectText = (input) => input.select();

@@ -1,1 +1,0 @@
-export const selectText = (input, length) => input.setSelection(0, length);

@@ -1,1 +1,0 @@
-export const selectText = (input) => input.select();
