@@ -1,5 +1,5 @@
 import * as fc from 'fast-check';
-import { fixOf, logged, newMatch, played, withChanges } from '../../../testing/matches';
+import { fixOf, logged, newMatch, pair, played, withChanges } from '../../../testing/matches';
 import { replayed, summaryOf, undone, withPick } from '../../scoring';
 import { encodeMatch, matchOf, readMatchRecord } from '../matchRecord';
 import format1 from './fixtures/format-1.json';
@@ -47,6 +47,29 @@ test.each([
 ])('a format 1 record with %s is refused', (_, from, to) => {
 	expect(format1['match:4']).toContain(from);
 	expect(() => readMatchRecord(4, format1['match:4'].replace(from, to))).toThrow();
+});
+
+test.each([
+	['25:20 20:25 15:10', 'A', [2, 1]],
+	['25:20 20:25 16:17', 'B', [1, 2]],
+	['25:20 20:25 15:14', null, [1, 1]],
+	['25:20 15:10', null, [1, 0]],
+	['25:20 17:16', null, [1, 0]],
+	['25:20 26:27', null, [1, 1]],
+])('format 1’s best of 3, capped at 27 and 17, counts the sets of %s', (scores, winner, sets) => {
+	const { data } = JSON.parse(format1['match:13']);
+	Object.assign(data.rules, { setsToWin: 2, pointCap: 27, decidingSetCap: 17 });
+	const summary = {
+		events: winner ? 1 : 2,
+		lastEventAt: data.startedAt,
+		status: winner ? 'finished' : 'abandoned',
+		winner,
+		setScores: scores.split(' ').map(pair),
+	};
+	const log = `S0=${scores.replaceAll(' ', ',')}${winner ? '' : 'X0'}`;
+	const text = JSON.stringify({ version: 1, data: { ...data, picks: [], summary, log } });
+	const { setsA, setsB } = readMatchRecord(13, text).summary;
+	expect([setsA, setsB]).toEqual(sets);
 });
 
 test('seeded damage is either refused, or has changed nothing', () => {

@@ -1,14 +1,16 @@
 // Each sample is what a release stored. None is ever edited or generated again.
 import { createDisk, DISKS, failWith } from '../../../testing/createDisk';
 import { launch, setClock } from '../../../testing/sessions';
-import { replayed, summaryOf } from '../../scoring';
+import { replayed, serverOf, summaryOf } from '../../scoring';
 import * as engine from '../../scoring/engine';
+import { rememberedSides } from '../../sides/setupSides';
 import { SIDE_COLORS } from '../../sides/sideColors';
 import { BASE_RULES, sportOf, SPORTS } from '../../sports/catalog';
 import { rememberedDraft } from '../../sports/ruleDraft';
 import { fieldsOf } from '../../sports/ruleFields';
 import { matchOf, readMatchRecord } from '../matchRecord';
 import format1 from './fixtures/format-1.json';
+import endings from './fixtures/format-2-endings.json';
 import format2 from './fixtures/format-2.json';
 
 const FORMAT_1_RESULTS = [
@@ -33,9 +35,16 @@ const FORMAT_2_RESULTS = [
 	'Tennis · Green 2–0 Purple · 7:6(5) 6:0',
 ];
 
+const ENDINGS_RESULTS = [
+	'Basketball · Zoë 3–2 Red · ended early · Zoë win',
+	'Volleyball · Blue 1–0 Red · 25:20 12:9 · ended early · Red win',
+	'Volleyball · Blue 2–1 Red · 25:20 22:25 5:4',
+];
+
 const SAMPLES = [
-	[1, format1, FORMAT_1_RESULTS, '8:5'],
-	[2, format2, FORMAT_2_RESULTS, '5:4'],
+	['format 1', format1, FORMAT_1_RESULTS, '8:5'],
+	['format 2', format2, FORMAT_2_RESULTS, '5:4'],
+	['format 2 with early endings', endings, ENDINGS_RESULTS, '4:4'],
 ];
 
 const recordsOf = (sample) =>
@@ -81,7 +90,7 @@ function change(object, key, value) {
 	changes.push(() => (object[key] = before));
 }
 
-describe.each(SAMPLES)('format %i', (_, sample, results, points) => {
+describe.each(SAMPLES)('%s', (_, sample, results, points) => {
 	const open = (options) => launch(createDisk(Object.entries(sample)), options);
 
 	test('opens whole, and its matches are left as they are', async () => {
@@ -160,6 +169,21 @@ test('format 2’s sample has all ten colours, every kind of event, a pick and a
 		picks: [{ seq: 0, side: 'B' }],
 		log: { length: 23 },
 		score: { seq: 22 },
+	});
+});
+
+test('the sample of early endings keeps a Fix to its rules’ start, and a winner to redo', async () => {
+	const app = await launch(createDisk(Object.entries(endings)));
+	expect(app.store().board).toMatchObject({ stage: 'Set 2', server: 'B', asksServer: false });
+	expect(serverOf(replayed(app.store().match, 4).score)).toBe('A');
+	await app.store().redo();
+	expect((await app.results())[0]).toBe(
+		'Volleyball · Falcons 🏐 1–0 Red · W:L 4:4 · ended early · Falcons 🏐 win',
+	);
+	const [drafts, players] = [app.drafts, app.players].map((store) => store.getState().value);
+	expect(rememberedSides(drafts, players, '2027-01-06T20:00Z').sideA).toMatchObject({
+		name: 'Falcons 🏐',
+		playerId: players[0].id,
 	});
 });
 
