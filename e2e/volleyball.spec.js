@@ -69,8 +69,10 @@ test('Fix keeps its field and its error in the strip that a keyboard leaves', as
 	await page.setViewportSize({ width: 844, height: 170 });
 	await expect(phone.get('fix-points-A')).toBeInViewport({ ratio: 1 });
 	await expect(phone.get('fix-points-A')).toBeFocused();
-	await phone.get('fix-set-1-A').fill('25');
-	await phone.get('fix-set-1-B').fill('24');
+	await phone.tap('fix-set-1-A');
+	await page.keyboard.type('25');
+	await phone.tap('fix-set-1-B');
+	await page.keyboard.type('24');
 	for (const id of ['fix-error', 'fix-set-1-B']) {
 		await expect(phone.get(id)).toBeInViewport({ ratio: 0.9 });
 	}
