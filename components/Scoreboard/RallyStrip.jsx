@@ -53,7 +53,6 @@ const useStyles = themedStyles((palette) => ({
 		borderRadius: 6,
 		borderWidth: 1,
 		borderColor: palette.line,
-		overflow: 'hidden',
 		fontSize: 13,
 		fontWeight: '700',
 		textAlign: 'center',

@@ -1,3 +1,4 @@
+import { memo } from 'react';
 import { useWindowDimensions, View } from 'react-native';
 import { describeLastEvent } from '../../helpers/board';
 import { redone } from '../../helpers/scoring';
@@ -25,6 +26,16 @@ function captionsOf(match, ems) {
 	return { spoken: `${name} ${words}`, shown: `${nameInSentence(short)} ${words}` };
 }
 
+const Title = memo(function Title({ word, color, isSmall }) {
+	const styles = useStyles();
+	return (
+		<View style={styles.title}>
+			<Icon name={word.toLowerCase()} size={isSmall ? 16 : 20} color={color} />
+			<TightText style={[styles.word, isSmall && styles.smallWord, { color }]}>{word}</TightText>
+		</View>
+	);
+});
+
 /** Undo or Redo, over the words for the last event of `match`. */
 function StepButton({ word, match, width, kind, ...props }) {
 	const styles = useStyles();
@@ -41,12 +52,7 @@ function StepButton({ word, match, width, kind, ...props }) {
 			style={[styles[kind], { width }]}
 			{...props}
 		>
-			<View style={styles.title}>
-				<Icon name={word.toLowerCase()} size={kind === 'redo' ? 16 : 20} color={color} />
-				<TightText style={[styles.word, kind === 'redo' && styles.smallWord, { color }]}>
-					{word}
-				</TightText>
-			</View>
+			<Title word={word} color={color} isSmall={kind === 'redo'} />
 			<FitText
 				numberOfLines={1}
 				room={room}
