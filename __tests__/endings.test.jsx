@@ -167,6 +167,19 @@ describe('Match Detail', () => {
 		expect(get('name-A')).toHaveTextContent('Sam');
 	});
 
+	test('shows the new result of a match that was renamed, reopened and played on', async () => {
+		await tap('match-row', 'detail-rename-A');
+		type('rename-input', 'Sam');
+		await tap('confirm', 'detail-undo');
+		await play('B11');
+		await tap('done', 'history-link');
+		expect(rows()).toEqual(['Mini tennis · Sam 0–1 Away · 9:11']);
+		await tap('match-row', 'detail-undo');
+		await play('A3');
+		await tap('done', 'match-row');
+		expect(get('result-card')).toHaveTextContent(/Sam wins12:10/);
+	});
+
 	test('keeps the duration of a match that is mended two hours later', async () => {
 		await app.relaunch('2027-01-06 16:10');
 		await tap('match-row', 'detail-undo', 'half-B', 'half-A', 'done', 'match-row');

@@ -39,7 +39,14 @@ export function createHistoryStore({ archive, attempt, plus }) {
 
 		const noteEdits = (edits) => set({ edited: new Map([...get().edited, ...edits]) });
 
-		const readEnded = async (ids) => (await archive.readSummaries(ids)).filter(hasEnded);
+		/** What is read replaces an earlier edit, since the match may have been played on. */
+		async function read(ids) {
+			const summaries = await archive.readSummaries(ids);
+			for (const one of summaries) if (get().edited.has(one.id)) noteEdits([[one.id, one]]);
+			return summaries;
+		}
+
+		const readEnded = async (ids) => (await read(ids)).filter(hasEnded);
 
 		/** Deletes those that `isDue` picks. It is asked page by page, so a purchase can stop a purge. */
 		async function removeWhere(title, ids, isDue) {
@@ -81,8 +88,7 @@ export function createHistoryStore({ archive, attempt, plus }) {
 
 			refreshRecent: () => run(NOT_READ, archive.refreshRecent),
 
-			readSummary: (id) =>
-				run(NOT_READ, async () => (await archive.readSummaries([id]))[0] ?? null),
+			readSummary: (id) => run(NOT_READ, async () => (await read([id]))[0] ?? null),
 
 			/** Newest first. Pass null for the first page, then each page's `nextId` until that is 0. */
 			readPage: (fromId, size) =>
