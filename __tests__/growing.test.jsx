@@ -55,8 +55,9 @@ describe('a Billing adapter with only the spec’s calls and fields', () => {
 		restore: async () => FREE,
 		getEntitlement: async () => FREE,
 	};
+	let app;
 	beforeEach(async () => {
-		await openApp({ prepare: (services) => (services.billing = billing) });
+		app = await openApp({ prepare: (services) => (services.billing = billing) });
 		await tap('history-link');
 	});
 
@@ -80,6 +81,20 @@ describe('a Billing adapter with only the spec’s calls and fields', () => {
 		await wait(2000);
 		expect(get('toast')).toHaveTextContent('Plus is on');
 		expect([find('ad-banner'), find(landmark) !== null]).toEqual([null, true]);
+	});
+
+	test('is not asked for a second purchase while it has not answered the first', async () => {
+		await tap('buy-plus_monthly', 'back', 'history-link');
+		expect(get('buy-plus_yearly')).toBeDisabled();
+	});
+
+	test('may report a lapse with no product', async () => {
+		await tap('buy-plus_monthly');
+		await wait(120_000);
+		await playSoccer();
+		await app.relaunch('2027-02-20 10:00');
+		await tap('settings-link');
+		expect(get('subscription-status')).toHaveTextContent(/Plus has ended.*the 1 match/);
 	});
 });
 

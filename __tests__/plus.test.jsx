@@ -204,6 +204,18 @@ test('Settings names a trial, and after a lapse deletes the locked history on as
 	expect(screen.getByText('Plus has ended.')).toBeOnTheScreen();
 });
 
+test('a subscriber who is offline past the grace is not told that Plus has ended', async () => {
+	let outcome = 'succeed';
+	const app = await openApp({ prepare: (services) => (services.billing.outcome = outcome) });
+	await buyPlus();
+	outcome = 'fail';
+	await app.relaunch('2027-01-20 14:00');
+	await tap('settings-link');
+	expect(get('subscription-status')).toHaveTextContent(
+		/Plus is locked until the store confirms it/,
+	);
+});
+
 test('Today is in order of the time shown, and speaks of midnight only where it applies', async () => {
 	const app = await openApp();
 	await start('hockey');

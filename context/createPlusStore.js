@@ -25,7 +25,7 @@ function unlessSlow(request) {
 export function createPlusStore({ storage, attempt, billing, stats, notify }) {
 	const { archive, entitlement: cache, protection } = storage;
 	const isInDoubt = cache.wasDamaged || cache.isUnreadable || protection.wasDamaged;
-	let purchases = 0;
+	let plusAnswers = 0;
 
 	const inQueue = (task) => attempt('Your subscription status could not be saved', task);
 
@@ -64,11 +64,15 @@ export function createPlusStore({ storage, attempt, billing, stats, notify }) {
 			return inQueue(() => publish(entitlement, { isCertain: true, save }));
 		}
 
-		/** What came of a purchase or a restore: 'plus', 'unsaved', 'free' or 'cancelled'. */
+		/** What came of asking the store: 'plus', 'unsaved', 'free', 'cancelled' or 'outdated'. */
 		async function outcomeOf(request) {
+			const plusAnswersBefore = plusAnswers;
 			const answer = await request();
+			set({ isStoreUnreachable: false });
 			if (answer.cancelled) return 'cancelled';
-			purchases += 1;
+			// A "free" that a purchase has overtaken would switch Plus off again.
+			if (!answer.isPlus && plusAnswers > plusAnswersBefore) return 'outdated';
+			if (answer.isPlus) plusAnswers += 1;
 			const isSaved = await accept(answer);
 			if (!answer.isPlus) return 'free';
 			return isSaved ? 'plus' : 'unsaved';
@@ -82,21 +86,15 @@ export function createPlusStore({ storage, attempt, billing, stats, notify }) {
 			entitlement: cache.value,
 			lastProtectedId: protection.value?.lastProtectedId ?? 0,
 			isStoreUnreachable: false,
+			isBuying: false,
 			isFreeOfCharge: billing.isFreeOfCharge === true,
 
 			applyCache: () => inQueue(() => publish(get().entitlement, { isCertain: false })),
 
 			async check() {
-				const purchasesBefore = purchases;
 				doubtFree();
-				async function ask() {
-					const answer = await billing.getEntitlement();
-					set({ isStoreUnreachable: false });
-					// An answer that a purchase has overtaken would switch Plus off again.
-					if (purchases === purchasesBefore) await accept(answer);
-				}
 				try {
-					await unlessSlow(ask());
+					await unlessSlow(outcomeOf(() => billing.getEntitlement()));
 				} catch {
 					// Being offline is ordinary here. Settings says so, and the cache stands in.
 					set({ isStoreUnreachable: true });
@@ -107,9 +105,12 @@ export function createPlusStore({ storage, attempt, billing, stats, notify }) {
 			loadProducts: async () => unlessSlow(billing.getProducts()),
 
 			async purchase(productId) {
+				if (get().isBuying) return;
+				set({ isBuying: true });
 				// No time limit: the user may be minutes in the store's own sheet, and then pay.
 				const request = () => billing.purchase(productId);
 				const outcome = await outcomeOf(request).catch(reportAs('The purchase did not go through'));
+				set({ isBuying: false });
 				if (outcome === 'cancelled') notify({ title: 'Purchase cancelled' });
 				if (outcome === 'free') notify({ title: 'The store has not confirmed the purchase' });
 				if (outcome === 'unsaved') notify(BOUGHT_BUT_UNSAVED);

@@ -16,9 +16,11 @@ export const useMidnightWords = (id) =>
 
 /** What a past subscriber is told of their history, and false for anyone else. */
 export function useLapseWords() {
-	const hasLapsed = usePlus((state) => state.status !== 'plus' && state.entitlement?.productId);
+	const { status, entitlement, lastProtectedId } = usePlus();
+	const hasLapsed = status !== 'plus' && (entitlement?.productId || lastProtectedId > 0);
 	const count = useHistory((state) => hasLapsed && state.countLocked());
 	if (!hasLapsed) return false;
+	if (entitlement?.isPlus !== false) return 'Plus is locked until the store confirms it.';
 	const kept = ` Subscribe again to open the ${countOf(count, 'match', 'matches')} that it kept.`;
 	return `Plus has ended.${count ? kept : ''}`;
 }

@@ -1,5 +1,4 @@
 import { useEffect, useState } from 'react';
-import { useBusy } from '../../hooks/useBusy';
 import { usePlus } from '../../hooks/useSession';
 import { cardOf } from '../../theme/metrics';
 import { themedStyles } from '../../theme/palette';
@@ -39,11 +38,9 @@ function Plan({ product, ...props }) {
 }
 
 export default function Plans() {
-	const loadProducts = usePlus((state) => state.loadProducts);
-	const purchase = usePlus((state) => state.purchase);
+	const { loadProducts, purchase, isBuying } = usePlus();
 	const [products, setProducts] = useState(null);
 	const [error, setError] = useState(null);
-	const [isBuying, run] = useBusy();
 
 	useEffect(() => {
 		if (!products && !error) loadProducts().then(setProducts, setError);
@@ -66,7 +63,7 @@ export default function Plans() {
 					key={product.id}
 					product={product}
 					disabled={isBuying}
-					onPress={() => run(() => purchase(product.id))}
+					onPress={() => purchase(product.id)}
 				/>
 			))}
 		</>

@@ -133,6 +133,38 @@ describe("a subscriber's history", () => {
 		expect(disk.matchKeys()).toEqual(['match:1', 'match:2']);
 	});
 
+	test('is not purged in the run that found the protection damaged', async () => {
+		await subscribed('2027-01-06 14:00');
+		disk.cutInHalf('mark');
+		const app = await at('2027-01-20 14:00');
+		await app.playSoccer();
+		setClock('2027-01-21 09:00');
+		await app.checkAndTidy();
+		expect(disk.matchKeys()).toEqual(['match:1']);
+	});
+
+	test('is not purged at a midnight that falls within the purchase', async () => {
+		const app = await at('2027-01-06 23:59');
+		await app.playSoccer();
+		app.services.billing.outcome = 'timeout';
+		app.plus.getState().purchase('plus_yearly');
+		app.services.billing.outcome = 'succeed';
+		setClock('2027-01-07 00:01');
+		await app.checkAndTidy();
+		expect(disk.matchKeys()).toEqual(['match:1']);
+	});
+
+	test('is not locked by the late answer to a Restore from before the purchase', async () => {
+		const app = await at('2027-01-06 14:00');
+		let answer;
+		app.services.billing.restore = () => new Promise((resolve) => (answer = resolve));
+		const restoring = app.plus.getState().restore();
+		await app.plus.getState().purchase('plus_yearly');
+		answer({ isPlus: false });
+		await restoring;
+		expect([app.isPlus(), app.toasts.at(-1).title]).toEqual([true, 'Plus is on']);
+	});
+
 	test('is all that deleting the locked history takes, even if the index has lost today’s', async () => {
 		await (await subscribed('2027-01-06 14:00')).playSoccer();
 		await (await at('2027-01-13 09:00')).playSoccer();
