@@ -41,8 +41,7 @@ function SetRow({ match, set, number, hasError, onReplace }) {
 }
 
 /** Fix's finished sets, each score under its side, and a button for each side to add one. */
-export default function FixSets({ match, sets, wrongRow, setDraft }) {
-	const { setsToPlay, setsToWin } = match.score.rules;
+export default function FixSets({ match, sets, wrongRow, canAdd, setDraft }) {
 	const replace = (row, rows) =>
 		setDraft((draft) => ({ ...draft, sets: sets.flatMap((set, at) => (at === row ? rows : set)) }));
 	return (
@@ -58,7 +57,7 @@ export default function FixSets({ match, sets, wrongRow, setDraft }) {
 				/>
 			))}
 			<View style={styles.adders}>
-				{sets.length < (setsToPlay ?? 2 * setsToWin - 1) &&
+				{canAdd &&
 					drawnOrder(match.swapped).map((side) => (
 						<AppButton
 							key={side}

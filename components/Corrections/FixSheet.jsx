@@ -9,7 +9,7 @@ import FixSets from './FixSets';
 
 export default function FixSheet({ match, onClose }) {
 	const [draft, setDraft] = useState(() => fixDraftOf(match.score));
-	const { fix, points, problem } = readFixDraft(match.score, draft);
+	const { fix, points, problem, canAddSet } = readFixDraft(match.score, draft);
 	const change = (before, at) => withFix(before, fix, at);
 	const server = draft.server ?? serverOf(change(match, 0).score);
 
@@ -34,7 +34,13 @@ export default function FixSheet({ match, onClose }) {
 					/>
 				))}
 			</View>
-			<FixSets match={match} sets={draft.sets} wrongRow={problem?.row} setDraft={setDraft} />
+			<FixSets
+				match={match}
+				sets={draft.sets}
+				wrongRow={problem?.row}
+				canAdd={canAddSet}
+				setDraft={setDraft}
+			/>
 		</CorrectionDialog>
 	);
 }

@@ -60,7 +60,15 @@ export function readFixDraft(score, draft) {
 	const isStart = [a, b, startOf(next, score)].every((number) => number === next.setStart);
 	const fix = { sets, points: isStart ? null : { a, b }, server: draft.server };
 	const problem = findTypingProblem([...typed, { a, b }]) ?? findFixProblem(score, fix);
-	return { fix, points, problem };
+	return { fix, points, problem, canAddSet: isInProgress(next) };
+}
+
+/** Edited points carry over, unless they are twice as near to the running points as to the start. */
+function pointsForNextSet(score, points) {
+	const edits = Object.entries(points).filter(([, text]) => readScore(text) !== score.setStart);
+	const isForEndedSet = ([key, text]) =>
+		2 * Math.abs(readScore(text) - score[key]) <= readScore(text) - score.setStart;
+	return edits.every(isForEndedSet) ? {} : Object.fromEntries(edits);
 }
 
 /** Ends the set under way for `winner`: at the points shown if they win it, else with no score. */
@@ -70,10 +78,7 @@ export function withWonSet(score, draft, winner) {
 	if (ended && !isRefusal(problem) && winnerOfSet(ended) === winner) {
 		return { ...draft, sets: [...draft.sets, rowOf(ended)], points: {} };
 	}
-	// Points stepped back to where they were, or to the set's start, were not meant for the next set.
-	const entered = Object.entries(draft.points).filter(
-		([key, text]) => ![score[key], score.setStart].includes(readScore(text)),
-	);
-	const sets = [...draft.sets, rowOf({ winner })];
-	return { ...draft, sets, points: Object.fromEntries(entered) };
+	const endsLiveSet = draft.sets.length === score.sets.length;
+	const points = endsLiveSet ? pointsForNextSet(score, draft.points) : draft.points;
+	return { ...draft, sets: [...draft.sets, rowOf({ winner })], points };
 }

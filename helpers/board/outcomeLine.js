@@ -8,8 +8,9 @@ export function outcomeLine(before, after) {
 		const { sets, isAtSetStart } = score;
 		const verb = isAtSetStart ? 'starts' : 'goes on';
 		const now = `Set ${sets.length + 1} ${verb} at ${pairWords(score, { swapped })}.`;
-		if (sets.length <= before.score.sets.length) return now;
-		return `${winWords(after, winnerOfSet(sets.at(-1)), 'take')} set ${sets.length}. ${now}`;
+		const [winners, winnersBefore] = [sets, before.score.sets].map((all) => all.map(winnerOfSet));
+		const row = winners.findLastIndex((winner, at) => winner !== winnersBefore[at]);
+		return row < 0 ? now : `${winWords(after, winners[row], 'take')} set ${row + 1}. ${now}`;
 	}
 	const won = score.winner && winWords(after, score.winner);
 	if (score.status === 'finished') return `${won ?? 'Draw,'} ${headlineScore(summaryOf(after))}.`;

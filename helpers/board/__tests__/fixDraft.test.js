@@ -1,6 +1,6 @@
 import { newMatch, pair, played } from '../../../testing/matches';
 import { serverOf, withFix, withPick, withRules } from '../../scoring';
-import { fixDraftOf, readFixDraft, withWonSet } from '..';
+import { fixDraftOf, outcomeLine, readFixDraft, withWonSet } from '..';
 
 const volleyball = (script, rules) => played(newMatch('volleyball', rules), script);
 const read = ({ score }, changes) => readFixDraft(score, { ...fixDraftOf(score), ...changes });
@@ -34,6 +34,10 @@ test.each([
 	['points entered first stay', '', { a: '11', b: '7' }, 'B', 'L:W 11:7'],
 	['a side that was not touched goes to the start', 'B10 A14', { a: '6' }, 'A', 'W:L 6:4'],
 	['points stepped away and back were not touched', 'B10 A14', { a: '18' }, 'A', 'W:L 4:4'],
+	['points stepped on belong to the set that ends', 'B10 A14', { b: '16' }, 'A', 'W:L 4:4'],
+	['they win no set that was never played', 'A29 B10', { a: '13', b: '15' }, 'B', '25:4 L:W 0:0'],
+	['points counted afresh stay, whole', 'B2 A14', { a: '8', b: '6' }, 'A', 'W:L 8:6'],
+	['so do those of a late join after a few taps', 'AB', { a: '11', b: '7' }, 'B', 'L:W 11:7'],
 	['points that win the set are that set', 'B16 A20', { a: '25' }, 'A', '25:20 4:4'],
 	['a deciding set starts at 0:0', 'A22', { a: '4' }, 'B', '25:4 L:W 0:0'],
 ])('when a won set is added, from 4:4, %s', (_, script, points, winners, scores) => {
@@ -57,6 +61,19 @@ test.each([
 	['in badminton the set’s winner serves', played(newMatch('badminton'), 'A9'), {}, 'B', 'B'],
 ])('%s', (_, match, points, winners, server) => {
 	expect(serverOf(saved(match, points, winners))).toBe(server);
+});
+
+test('a set given to the other side is named in the outcome, and leaves the points as edited', () => {
+	const match = volleyball('A25 A12 B14');
+	const draft = withWonSet(match.score, { sets: [], points: { b: '15' }, server: null }, 'B');
+	const fixed = withFix(match, readFixDraft(match.score, draft).fix, 0);
+	expect(outcomeLine(match, fixed)).toBe('Red take set 1. Set 2 goes on at 12:15.');
+});
+
+test('no set can be added to those that finish the match', () => {
+	const match = volleyball('', { setsToWin: 2 });
+	const canAddTo = (count) => read(match, { sets: Array(count).fill(typed('', '')) }).canAddSet;
+	expect([1, 2].map(canAddTo)).toEqual([true, false]);
 });
 
 test('the toss for a deciding set outlasts a Fix of an earlier set', () => {

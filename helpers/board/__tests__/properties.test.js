@@ -75,7 +75,7 @@ function claimsOf(line, swapped) {
 			currentSet: Number(set),
 			a,
 			b,
-			...(winner && { tookLastSet: winner }),
+			...(winner && { takers: { [/ set (\d)/.exec(line)[1] - 1]: winner } }),
 		};
 	}
 	const [, first, mark, second] = /(\d+)([–:])(\d+)\.$/.exec(line) ?? [];
@@ -90,7 +90,7 @@ function factsOf(match) {
 		...summaryOf(match),
 		a,
 		b,
-		tookLastSet: sets.length > 0 && winnerOfSet(sets.at(-1)),
+		takers: { ...sets.map(winnerOfSet) },
 		onlySet: sets.length === 1 && `${sets[0].a} ${sets[0].b}`,
 		tally: sets.length ? `${setsA} ${setsB}` : `${a} ${b}`,
 	};
