@@ -61,7 +61,30 @@ describe('in the day’s next match', () => {
 
 	test('a colour chosen for the day stays', async () => {
 		await tap('sport-hockey', 'color-A', 'color-White', 'start', 'back', 'sport-hockey');
+		await pick('B', 'Hawks');
 		expect(sides()).toEqual(['Falcons White', 'Hawks Yellow']);
+	});
+
+	test('a team that gave way gets its colour back once that is free', async () => {
+		await addTeam('Otters', 'Green');
+		await tap('sport-hockey');
+		await pick('B', 'Otters');
+		expect(sides()).toEqual(['Falcons Yellow', 'Otters Green']);
+		await tap('start', 'end', 'confirm', 'done');
+		await addTeam('Herons', 'Pink');
+		await tap('sport-hockey');
+		await pick('B', 'Herons');
+		expect(sides()).toEqual(['Falcons Green', 'Herons Pink']);
+	});
+
+	test('a picked team holds only its own colour against another', async () => {
+		await addTeam('Otters', 'Green');
+		await tap('sport-hockey');
+		await pick('A', 'Falcons');
+		await pick('B', 'Otters');
+		expect(sides()).toEqual(['Falcons Green', 'Otters Yellow']);
+		await pick('A', 'Hawks');
+		expect(sides()).toEqual(['Hawks Yellow', 'Otters Green']);
 	});
 
 	test('an edited team comes as it is now', async () => {

@@ -19,6 +19,7 @@ function SideField({ side, value, error, setSides }) {
 	const [open, setOpen] = useState(null);
 
 	const change = (changes) => setSides((sides) => withSide(sides, side, changes));
+	const paint = (color) => change({ color, wantedColor: color });
 	const pick = (player) => setSides((sides) => withSavedPlayer(sides, side, player));
 	const closing = (choose) => (choice) => {
 		choose(choice);
@@ -60,9 +61,7 @@ function SideField({ side, value, error, setSides }) {
 				/>
 			</View>
 			<ErrorText testID={`name-error-${side}`} message={error} style={styles.error} />
-			{open === 'colors' && (
-				<ColorChoices chosen={value.color} onChoose={closing((color) => change({ color }))} />
-			)}
+			{open === 'colors' && <ColorChoices chosen={value.color} onChoose={closing(paint)} />}
 			{open === 'players' && (
 				<PickPlayerDialog onPick={closing(pick)} onCancel={() => setOpen(null)} />
 			)}

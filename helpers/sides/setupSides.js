@@ -1,5 +1,5 @@
-// Setup's two sides. One that is a saved player also has that player's `ownColor`, and `isPicked`
-// if it was picked on this visit.
+// Setup's two sides. A saved player also has its `ownColor`, and `isPicked` if it was picked on
+// this visit. `wantedColor` is a side's own or chosen colour, also while the other side has it.
 import dayjs from 'dayjs';
 import { SIDE_COLORS } from './sideColors.js';
 import { rivalOf, sideOf, SIDES, withSide } from './sides.js';
@@ -11,10 +11,11 @@ const DEFAULT_SIDES = {
 
 /** A picked player gets its own colour, unless the other side was just picked and has it. */
 export function withSavedPlayer(sides, side, { id, name, color }) {
-	const rival = sideOf(sides, rivalOf(side));
-	const isTaken = rival.isPicked && rival.playerId !== null && rival.color === color;
-	const picked = { playerId: id, name, ownColor: color, isPicked: true };
-	return withSide(sides, side, isTaken ? picked : { ...picked, color });
+	const { isPicked, playerId, wantedColor } = sideOf(sides, rivalOf(side));
+	const picked = { playerId: id, name, color, ownColor: color, wantedColor: color, isPicked: true };
+	const next = withSide(sides, side, picked);
+	const rivalGetsItsColor = playerId && wantedColor && (isPicked || wantedColor !== color);
+	return rivalGetsItsColor ? withSide(next, rivalOf(side), { color: wantedColor }) : next;
 }
 
 /** The sides last started from Setup today, with any edits made to their saved players since. */
@@ -25,7 +26,7 @@ export function rememberedSides(drafts, players, now) {
 		const { playerId, ownColor } = sideOf(sides, side);
 		const { name, color } = players.find(({ id }) => id === playerId) ?? {};
 		if (!name) return withSide(sides, side, { playerId: null });
-		const recolored = color !== ownColor && { color, ownColor: color };
+		const recolored = color !== ownColor && { color, ownColor: color, wantedColor: color };
 		return withSide(sides, side, { name, isPicked: false, ...recolored });
 	}, last.sides);
 }
