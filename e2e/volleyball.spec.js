@@ -107,6 +107,18 @@ test('Fix shows that it scrolls, and only what is in view answers', async ({ pho
 	await expect(phone.get('fix-serve-B')).toBeChecked();
 });
 
+test('the arrow that shows more below scrolls, and presses nothing under it', async ({
+	phone,
+	page,
+}) => {
+	await page.setViewportSize({ width: 568, height: 320 });
+	await phone.start('volleyball');
+	await phone.tap('half-A', 'end');
+	await phone.doubleTap('more-below');
+	await expect(phone.get('end-set')).toBeInViewport({ ratio: 1 });
+	await expect(phone.get('end-no-winner')).toBeChecked();
+});
+
 test('typing within a number in a sheet leaves the cursor where it is', async ({ phone, page }) => {
 	await phone.start('volleyball');
 	await phone.tap('fix');
