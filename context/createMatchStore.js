@@ -18,11 +18,11 @@ const AT_LIMIT = 'A match can hold 100,000 events. End it and start another, or 
 
 const shown = (match) => ({ match, board: match && describeBoard(match) });
 
-const isUnderWay = (match) => Boolean(match) && isInProgress(match.score);
+const isPlaying = (match) => Boolean(match) && isInProgress(match.score);
 
 /**
  * The match on the board, which may have ended. Every action waits its turn, computes from the last
- * stored state, writes, and only then publishes. Each resolves to whether the board is as asked.
+ * stored state, writes, and only then publishes. Each resolves to whether it changed the board.
  */
 export function createMatchStore({ archive, attempt, plus, stats }) {
 	return createStore((set, get) => {
@@ -31,10 +31,10 @@ export function createMatchStore({ archive, attempt, plus, stats }) {
 				const before = get().match;
 				const match = next(before);
 				if (match === before) return false;
-				if (match.score.seq > MAX_EVENTS && isUnderWay(match)) throw new Error(AT_LIMIT);
+				if (match.score.seq > MAX_EVENTS && isPlaying(match)) throw new Error(AT_LIMIT);
 				await archive.save(match, before);
 				set(shown(match));
-				if (isUnderWay(before) && !isUnderWay(match)) stats.record('match_ended');
+				if (isPlaying(before) && !isPlaying(match)) stats.record('match_ended');
 				return true;
 			});
 
@@ -46,7 +46,7 @@ export function createMatchStore({ archive, attempt, plus, stats }) {
 
 		const log = (event) => apply((match, at) => withEvent(match, { ...event, at }));
 
-		const isOnBoard = (id) => id === get().match?.id && isUnderWay(get().match);
+		const isOnBoard = (id) => id === get().match?.id && isPlaying(get().match);
 
 		const read = (id) => (isOnBoard(id) ? get().match : archive.readMatch(id));
 
@@ -55,9 +55,9 @@ export function createMatchStore({ archive, attempt, plus, stats }) {
 		 * abandon can make way, and if `save` fails it goes on, or the error says that it could not.
 		 */
 		async function replaceBoard(abandonId, save) {
-			if (isUnderWay(get().match) && get().match.id !== abandonId) return false;
+			if (isPlaying(get().match) && get().match.id !== abandonId) return false;
 			const old = abandonId && (await read(abandonId));
-			const abandoned = isUnderWay(old) && withEvent(old, { type: 'abandon', at: Date.now() });
+			const abandoned = isPlaying(old) && withEvent(old, { type: 'abandon', at: Date.now() });
 			if (abandoned) await archive.save(abandoned, old);
 			try {
 				set(shown(await save()));
@@ -91,7 +91,7 @@ export function createMatchStore({ archive, attempt, plus, stats }) {
 			reopen: (id, abandonId) =>
 				attempt('The match could not be reopened', async () => {
 					const ended = await read(id);
-					if (isUnderWay(ended)) return false;
+					if (isPlaying(ended)) return false;
 					return replaceBoard(abandonId, async () => {
 						const match = undone(ended);
 						await archive.save(match, ended);

@@ -8,7 +8,7 @@ import {
 	serverOf,
 	setScoresOf,
 } from '../helpers/scoring/index.js';
-import { hasSets, rulesWithDefaults, sportOf } from '../helpers/sports/catalog.js';
+import { hasSets, presetWith, sportOf } from '../helpers/sports/catalog.js';
 
 /** Every way in which the engine disagrees with one recorded match. */
 export function checkRecordedMatch({
@@ -25,7 +25,7 @@ export function checkRecordedMatch({
 	const problems = [];
 	const unknown = Object.keys(rules ?? {}).find((key) => !(key in sportOf(sport).preset));
 	if (unknown) throw new Error(`unknown rule "${unknown}"`);
-	let score = openingScore(sport, rulesWithDefaults(sport, rules));
+	let score = openingScore(sport, presetWith(sport, rules));
 	const play = (event) => {
 		const isAllowed = allows(score, event);
 		if (isAllowed) score = applyEvent(score, event);

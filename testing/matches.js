@@ -1,5 +1,5 @@
 import * as scoring from '../helpers/scoring';
-import { rulesWithDefaults } from '../helpers/sports/catalog';
+import { presetWith } from '../helpers/sports/catalog';
 import { encodeMatch, matchOf, readMatchRecord } from '../helpers/storage/matchRecord';
 
 export const BLUE = { name: 'Blue', color: '#1D4ED8', playerId: null };
@@ -7,7 +7,7 @@ export const RED = { name: 'Red', color: '#C81E1E', playerId: null };
 
 export const setupOf = (sport, rules) => ({
 	sport,
-	rules: rulesWithDefaults(sport, rules),
+	rules: presetWith(sport, rules),
 	sideA: BLUE,
 	sideB: RED,
 });

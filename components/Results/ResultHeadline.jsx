@@ -22,21 +22,19 @@ function Words({ ink, style, ...props }) {
 	return <FitText style={[styles.words, { color: ink }, style]} {...props} />;
 }
 
+const emsOfName = ({ name }) => Math.max(longestWordOf(name), widthOf(name) / 1.8);
+
 function SideTile({ summary, side, width, size }) {
 	const { name, color } = sideOf(summary, side);
 	const { [side.toLowerCase()]: count, unit } = headlineOf(summary);
 	const fit = { ink: inkOn(color), room: width - 8, maxScale: 1 };
+	const ems = Math.max(emsOfName(summary.sideA), emsOfName(summary.sideB));
 	return (
 		<View
 			testID={`result-side-${side}`}
 			style={[styles.tile, { width, backgroundColor: color, borderColor: usePalette().line }]}
 		>
-			<Words
-				{...fit}
-				size={20}
-				ems={Math.max(longestWordOf(name), widthOf(name) / 1.8)}
-				style={styles.name}
-			>
+			<Words {...fit} size={20} ems={ems} style={styles.name}>
 				{name}
 			</Words>
 			<Words {...fit} size={size}>{`${count}`}</Words>
@@ -45,7 +43,7 @@ function SideTile({ summary, side, width, size }) {
 	);
 }
 
-/** "Falcons win" over the score, or "Draw" over both sides. A named winner has no score to show. */
+/** "Falcons win" over the score or "Ended early". With no winner, a tile for each side. */
 export default function ResultHeadline({ ref, summary, ink, room, size, scoreSize }) {
 	const outcome = outcomeWords(summary);
 	const early = earlyWords(summary);

@@ -5,7 +5,7 @@ import Notice from '../Shared/Notice';
 
 const matchesIn = ({ length }) => countOf(length, 'stored match', 'stored matches');
 
-/** A match that only the app's own fault keeps shut is not offered for deletion. */
+/** Only damaged matches can be deleted. One that fails through a bug in the app is kept. */
 export default function UnreadableNotice({ unreadable, onDismiss }) {
 	const remove = useHistory((state) => state.remove);
 	const damaged = unreadable.filter(({ isDamage }) => isDamage);

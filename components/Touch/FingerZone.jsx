@@ -3,7 +3,7 @@ import { AccessibilityInfo, StyleSheet, View } from 'react-native';
 import { isFromFinger } from '../../helpers/touch/touchEvents';
 import { FingerZoneContext } from './createTouchSurface';
 
-/** A browser cannot tell, and always answers yes. */
+/** Whether a screen reader is on. Always true in a browser, which cannot tell. */
 function useMayHaveScreenReader() {
 	const [isOn, setOn] = useState(true);
 	useEffect(() => {

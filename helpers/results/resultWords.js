@@ -51,9 +51,12 @@ export const matchupWords = (summary) =>
 		nameInSentence(summary.sideB.name),
 	].join(' ');
 
-/** "Falcons win" in a team sport, and "Sam wins" in any other. */
-export const winWords = (match, side, verb = 'win') =>
-	`${nameInSentence(sideOf(match, side).name)} ${verb}${sportOf(match.sport).teams ? '' : 's'}`;
+/** "Falcons win" in a team sport. In any other, "Sam wins" or "Ana & Bea win". */
+export function winWords(match, side, verb = 'win') {
+	const { name } = sideOf(match, side);
+	const isPlural = sportOf(match.sport).teams || /[&/+]| and /i.test(name);
+	return `${nameInSentence(name)} ${verb}${isPlural ? '' : 's'}`;
+}
 
 export const earlyWords = ({ status }) => status === 'abandoned' && 'Ended early';
 

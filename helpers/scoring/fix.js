@@ -24,7 +24,7 @@ function serverAfter(before, fixed) {
 	return moved <= FEW_RALLIES ? serverOf(before) : null;
 }
 
-/** `server` is the user's own choice, if any. A Fix that leaves the score as it is stores only that. */
+/** `server` is the user's own pick, if any. If the score is unchanged, only that pick is stored. */
 export function withFix(match, { sets, points, server }, at) {
 	const { score, picks } = match;
 	const isUnderWay = points !== null;

@@ -70,7 +70,7 @@ export const SPORTS = [
 
 export const sportOf = (id) => SPORTS.find((sport) => sport.id === id);
 
-export const rulesWithDefaults = (id, rules) => ({ ...sportOf(id).preset, ...rules });
+export const presetWith = (id, rules) => ({ ...sportOf(id).preset, ...rules });
 
 export const hasSets = (id) => sportOf(id).counting !== 'runningTotal';
 

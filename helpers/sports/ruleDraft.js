@@ -1,10 +1,10 @@
-import { rulesWithDefaults } from './catalog.js';
+import { presetWith } from './catalog.js';
 import { fieldsOf, shownFieldsOf } from './ruleFields.js';
 import { readWholeNumber } from './wholeNumber.js';
 
 /** A draft is the rule form: typed text for each number, a boolean for each switch. */
 export function draftOf(sportId, changes) {
-	const rules = rulesWithDefaults(sportId, changes);
+	const rules = presetWith(sportId, changes);
 	const values = { ...rules, useQuarters: rules.quarters, playsEverySet: rules.setsToPlay };
 	return Object.fromEntries(
 		fieldsOf(sportId).map(({ key, isSwitch }) => [
@@ -75,7 +75,7 @@ export function readDraft(sportId, draft) {
 		}
 	}
 	const { useQuarters, playsEverySet, tiebreakAt, ...edited } = values;
-	const rules = rulesWithDefaults(sportId, edited);
+	const rules = presetWith(sportId, edited);
 	rules.tiebreakAt = tiebreakAt ? rules.pointsPerSet : null;
 	const errors = { ...findConflicts(rules, (key) => key in unread), ...unread };
 	const wrongField = fieldsOf(sportId).find(({ key }) => errors[key])?.label;

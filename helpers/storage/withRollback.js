@@ -24,7 +24,7 @@ export function withRollback(disk) {
 			return texts;
 		},
 
-		/** `textBefore` is called only on a failure, and gives undefined if there is no going back. */
+		/** `textBefore()` is what a failure restores: null removes the key, and undefined leaves it. */
 		async write(key, text, textBefore) {
 			try {
 				await disk.write(key, text);

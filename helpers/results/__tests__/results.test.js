@@ -2,7 +2,7 @@ import { parse } from 'csv-parse/sync';
 import { BLUE, fixOf, logged, newMatch, played, RED } from '../../../testing/matches';
 import { summaryOf } from '../../scoring';
 import { csvOf, csvRowOf } from '../csv';
-import { headlineScore, shareText } from '../resultWords';
+import { headlineScore, shareText, winWords } from '../resultWords';
 import { setTableOf } from '../setTable';
 
 const result = (sport, script, rules) =>
@@ -94,5 +94,13 @@ test.each([
 				...['A', 'B'].map((side) => column[side] + (column.winner === side ? '*' : '')),
 			].join(' ');
 		expect(setTableOf(summary, { withPoints: true }).map(wordsOf)).toEqual(columns);
+	},
+);
+
+test.each(['Ana & Bea win', 'Ana/Bea win', 'Ana and Bea win', 'Sandra wins'])(
+	'in padel, %s',
+	(words) => {
+		const name = words.replace(/ wins?$/, '');
+		expect(winWords(named(result('padel', ''), name, 'Red'), 'A')).toBe(words);
 	},
 );

@@ -67,6 +67,11 @@ test('any number of fingers that land together are one tap', () => {
 	);
 });
 
+test('a hand that rolls onto a half is one tap, though its first finger has lifted', () => {
+	const roll = [0, 60, 120].map((from) => ({ key: 'A', from, stay: 100, reach: 0 }));
+	expect(actorsAmong(roll)).toHaveLength(1);
+});
+
 test.each([
 	[{ at: 499, x: 40 }, false, true],
 	[{ at: 500, x: 0 }, false, false],
