@@ -27,7 +27,7 @@ const emsOfName = ({ name }) => Math.max(longestWordOf(name), widthOf(name) / 1.
 function SideTile({ summary, side, width, size }) {
 	const { name, color } = sideOf(summary, side);
 	const { [side.toLowerCase()]: count, unit } = headlineOf(summary);
-	const fit = { ink: inkOn(color), room: width - 8, maxScale: 1 };
+	const fit = { ink: inkOn(color), room: width - 14, maxScale: 1 };
 	const ems = Math.max(emsOfName(summary.sideA), emsOfName(summary.sideB));
 	return (
 		<View
@@ -72,6 +72,6 @@ export default function ResultHeadline({ ref, summary, ink, room, size, scoreSiz
 const styles = StyleSheet.create({
 	words: { fontWeight: '700', textAlign: 'center', includeFontPadding: false },
 	tiles: { flexDirection: 'row', justifyContent: 'center', gap: 8, marginTop: 12 },
-	tile: { paddingHorizontal: 2, paddingVertical: 10, borderWidth: 1, borderRadius: SHEET_RADIUS },
+	tile: { paddingHorizontal: 5, paddingVertical: 10, borderWidth: 1, borderRadius: SHEET_RADIUS },
 	name: { flexGrow: 1 },
 });
