@@ -10,7 +10,7 @@ jest.mock(
 	'react-native-safe-area-context',
 	() => require('react-native-safe-area-context/jest/mock').default,
 );
-jest.mock('expo-font', () => ({ isLoaded: () => true }));
+jest.mock('expo-font', () => ({ isLoaded: () => true, loadAsync: async () => {} }));
 jest.mock('expo-constants', () => ({ expoConfig: require('../app.json').expo }));
 jest.mock('expo-haptics', () => ({
 	...jest.requireActual('expo-haptics'),

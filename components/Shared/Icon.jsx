@@ -3,6 +3,9 @@ import { memo } from 'react';
 import { View } from 'react-native';
 import { usePalette } from '../../theme/palette';
 
+// Started while storage is read, or each icon on Home would be drawn a second time.
+MaterialCommunityIcons.loadFont();
+
 /** Decoration only. The box holds its place while the icon font loads. */
 function Icon({ name, size = 24, color }) {
 	const palette = usePalette();
