@@ -29,10 +29,12 @@ function SideTile({ summary, side, width, size }) {
 	const { [side.toLowerCase()]: count, unit } = headlineOf(summary);
 	const fit = { ink: inkOn(color), room: width - 14, maxScale: 1 };
 	const ems = Math.max(emsOfName(summary.sideA), emsOfName(summary.sideB));
+	// A narrow tile gives up its margins before a name breaks within a word.
+	const box = { width, paddingHorizontal: width < 120 ? 2 : 5 };
 	return (
 		<View
 			testID={`result-side-${side}`}
-			style={[styles.tile, { width, backgroundColor: color, borderColor: usePalette().line }]}
+			style={[styles.tile, box, { backgroundColor: color, borderColor: usePalette().line }]}
 		>
 			<Words {...fit} size={20} ems={ems} style={styles.name}>
 				{name}
@@ -72,6 +74,6 @@ export default function ResultHeadline({ ref, summary, ink, room, size, scoreSiz
 const styles = StyleSheet.create({
 	words: { fontWeight: '700', textAlign: 'center', includeFontPadding: false },
 	tiles: { flexDirection: 'row', justifyContent: 'center', gap: 8, marginTop: 12 },
-	tile: { paddingHorizontal: 5, paddingVertical: 10, borderWidth: 1, borderRadius: SHEET_RADIUS },
+	tile: { paddingVertical: 10, borderWidth: 1, borderRadius: SHEET_RADIUS },
 	name: { flexGrow: 1 },
 });
